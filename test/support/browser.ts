@@ -72,6 +72,15 @@ export const startInTheme = (page, theme) =>
 
 export async function settled(page) {
   await expect(page.getByRole('heading', { level: 1 })).toBeVisible()
+  // Cards below the fold start to load once a frame has been painted.
+  await page.evaluate(
+    () =>
+      new Promise((resolve) =>
+        requestAnimationFrame(() =>
+          setTimeout(() => requestAnimationFrame(resolve))
+        )
+      )
+  )
   await expect(page.locator('[aria-busy="true"]')).toHaveCount(0)
 }
 

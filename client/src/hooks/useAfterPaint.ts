@@ -1,17 +1,10 @@
 import { useEffect, useState } from 'react'
 
+import { afterPaint } from '@helpers/afterPaint'
+
 /** False until the first frame is on screen, so that heavy parts do not hold it back. */
 export function useAfterPaint(): boolean {
   const [isPainted, setPainted] = useState(false)
-  useEffect(() => {
-    let timer: number | undefined
-    const frame = requestAnimationFrame(() => {
-      timer = window.setTimeout(() => setPainted(true))
-    })
-    return () => {
-      cancelAnimationFrame(frame)
-      clearTimeout(timer)
-    }
-  }, [])
+  useEffect(() => afterPaint(() => setPainted(true)), [])
   return isPainted
 }

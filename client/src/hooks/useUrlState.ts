@@ -24,12 +24,14 @@ export function useUrlState<State extends Values>(
 
   const update: UpdateUrl<State> = (changes, options) => {
     // The address bar is newer than `params` when two updates share a render.
-    const next = new URLSearchParams(window.location.search)
+    const current = new URLSearchParams(window.location.search)
+    const next = new URLSearchParams(current)
     for (const [name, value] of Object.entries(changes) as [string, string][]) {
       if (value === defaults[name]) next.delete(name)
       else next.set(name, value)
     }
-    setParams(next, options)
+    // Choosing what is already chosen must not add a step to Back.
+    if (String(next) !== String(current)) setParams(next, options)
   }
   return [state, update]
 }

@@ -56,11 +56,6 @@ function themeFor(name: ThemeName): ThemeConfig {
         itemSelectedBg: palette.fill,
         itemSelectedColor: palette.text,
       },
-      Segmented: {
-        itemColor: palette.muted,
-        itemSelectedBg: name === 'dark' ? palette.line : palette.card,
-        trackBg: name === 'dark' ? palette.page : palette.fill,
-      },
       Tabs: {
         itemActiveColor: palette.text,
         itemColor: palette.muted,
@@ -68,7 +63,6 @@ function themeFor(name: ThemeName): ThemeConfig {
         itemSelectedColor: palette.text,
         inkBarColor: palette.accent,
       },
-      Table: { headerBg: palette.card, headerSplitColor: 'transparent' },
     },
   }
 }

@@ -11,10 +11,10 @@ import { Panel } from '@components/cards/Panel'
 import { Placeholder } from '@components/cards/Placeholder'
 import { ReadState } from '@components/cards/ReadState'
 import { Change } from '@components/figures/Change'
+import { ChoiceButtons } from '@components/filters/ChoiceButtons'
 import { isIndex } from '@helpers/markets'
 import { type PriceChart, usePriceChart } from '@hooks/api/usePriceChart'
 
-import { ChoiceButtons } from './ChoiceButtons'
 import { PricePlot } from './PricePlot'
 import { isBreak } from './priceSeries'
 import {

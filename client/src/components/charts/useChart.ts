@@ -1,6 +1,7 @@
 import type { ChartOptions, DeepPartial, IChartApi } from 'lightweight-charts'
 import { type RefObject, useEffect, useRef } from 'react'
 
+import { afterPaint } from '@helpers/afterPaint'
 import { useAfterPaint } from '@hooks/useAfterPaint'
 import { useLazyModule } from '@hooks/useLazyModule'
 import { useTheme } from '@hooks/useTheme'
@@ -67,11 +68,14 @@ export function useChart(
 
   useEffect(() => {
     if (!isPainted || !library || !container.current) return
-    const chart = library.createChart(container.current, themedOptions(palette))
+    const element = container.current
+    const chart = library.createChart(element, themedOptions(palette))
     const cleanUp = draw({ chart, library, palette })
     return () => {
       cleanUp?.()
-      chart.remove()
+      // Freeing its canvases is slow, and can wait once it has left the page.
+      if (element.isConnected) chart.remove()
+      else afterPaint(() => chart.remove())
     }
   }, [draw, isPainted, library, palette])
 

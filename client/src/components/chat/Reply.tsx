@@ -1,6 +1,7 @@
 import { type ReactNode, memo } from 'react'
 import Markdown, { type Components } from 'react-markdown'
-import { Link } from 'react-router'
+
+import { AppLink } from '@components/links/AppLink'
 
 import { inAppPath } from './inAppPath'
 
@@ -8,9 +9,9 @@ const COMPONENTS: Components = {
   a({ href, children }) {
     const path = inAppPath(href)
     return path ? (
-      <Link className="text-link" to={path}>
+      <AppLink className="text-link" to={path}>
         {children}
-      </Link>
+      </AppLink>
     ) : (
       children
     )

@@ -32,14 +32,37 @@
   }
 }
 
-// Fixed columns, so that sorting and late rows move nothing.
-.company-table table {
-  min-width: 940px;
-  table-layout: fixed;
+// Each row is a grid of fixed columns, so that sorting and late rows move nothing,
+// and rows out of view need no layout. A table's own layout takes in every row.
+.company-table {
+  table,
+  thead,
+  tbody {
+    display: block;
+  }
 
-  @media (width < 768px) {
-    width: 880px;
-    min-width: 100%;
+  table {
+    min-width: 940px;
+  }
+
+  colgroup {
+    display: none;
+  }
+
+  tbody {
+    contain-intrinsic-block-size: auto calc(var(--rows) * var(--row-height));
+    content-visibility: auto;
+  }
+
+  tr {
+    display: grid;
+    grid-template-columns: var(--tracks);
+
+    > * {
+      align-content: center;
+      height: auto;
+      min-height: var(--row-height);
+    }
   }
 }
 
@@ -50,8 +73,11 @@
 // The name column stays in view while the rest scrolls, so it must be narrow.
 @media (width < 768px) {
   .company-table {
-    thead th:first-child {
-      width: 156px;
+    table {
+      --name-width: 156px;
+      --sector-width: 104px;
+
+      min-width: max-content;
     }
 
     .short-name {

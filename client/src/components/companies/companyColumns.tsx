@@ -1,5 +1,4 @@
 import type { ReactNode } from 'react'
-import { Link } from 'react-router'
 
 import {
   type Figure,
@@ -10,6 +9,7 @@ import {
   isKnown,
 } from '@common/format'
 import { Change } from '@components/figures/Change'
+import { AppLink } from '@components/links/AppLink'
 import type { Column } from '@components/tables/DataTable'
 
 import { DatedPrice } from './DatedPrice'
@@ -69,13 +69,14 @@ export const companyColumns = (
   {
     key: 'name',
     title: 'Company',
+    width: 'var(--name-width, minmax(0, 1fr))',
     sortValue: (company) => company.nameEn,
     render: ({ id, nameEn, shortNameEn }) => (
-      <Link className="company-link" to={`/companies/${id}`} title={nameEn}>
+      <AppLink className="company-link" to={`/companies/${id}`} title={nameEn}>
         <span className="symbol">{id}</span>{' '}
         <span className="short-name">{shortNameEn ?? nameEn}</span>
         <span className="full-name">{nameEn}</span>
-      </Link>
+      </AppLink>
     ),
   },
   {

@@ -1,5 +1,4 @@
 import type { ReactNode } from 'react'
-import { Link } from 'react-router'
 
 import {
   formatDate,
@@ -7,6 +6,7 @@ import {
   formatPercent,
   withCurrency,
 } from '@common/format'
+import { AppLink } from '@components/links/AppLink'
 import type { Dividend } from '@hooks/api/useDividends'
 
 import { Details } from './Details'
@@ -28,9 +28,9 @@ export function DividendEntry({
     <li className="with-figure">
       <div>
         <h3>
-          <Link to={`/companies/${dividend.symbol}`}>
+          <AppLink to={`/companies/${dividend.symbol}`}>
             {dividend.companyName}
-          </Link>
+          </AppLink>
         </h3>
         <Details
           parts={[

@@ -1,4 +1,3 @@
-import { Tag } from 'antd'
 import type { ReactNode } from 'react'
 
 import './figures.less'
@@ -10,10 +9,11 @@ export interface BadgeProps {
   children: ReactNode
 }
 
+/** Not an antd Tag, which is slow to draw in dozens. */
 export function Badge({ tone = 'secondary', children }: BadgeProps): ReactNode {
   return (
-    <Tag className="badge" data-tone={tone}>
+    <span className="badge" data-tone={tone}>
       {children}
-    </Tag>
+    </span>
   )
 }

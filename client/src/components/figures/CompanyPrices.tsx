@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react'
-import { Link } from 'react-router'
 
 import { type Figure, formatDate, formatPrice } from '@common/format'
+import { AppLink } from '@components/links/AppLink'
 
 import { Change } from './Change'
 
@@ -41,7 +41,7 @@ export function CompanyPrices<Company extends PricedCompany>({
         const date = ownDate?.(company)
         return (
           <li key={company.symbol}>
-            <Link to={`/companies/${company.symbol}`}>
+            <AppLink to={`/companies/${company.symbol}`}>
               <span className="company-prices-symbol muted">
                 {company.symbol}
               </span>
@@ -54,7 +54,7 @@ export function CompanyPrices<Company extends PricedCompany>({
                 {date && <small>{formatDate(date)}</small>}
               </span>
               <span className="company-prices-figure">{figure(company)}</span>
-            </Link>
+            </AppLink>
           </li>
         )
       })}

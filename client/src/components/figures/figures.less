@@ -7,13 +7,19 @@
   }
 }
 
-.ant-tag.badge[data-tone] {
+.badge {
   --tone: var(--muted);
 
+  display: inline-block;
   max-width: 100%;
-  border-color: transparent;
+  padding: 1px 8px;
+  border-radius: 4px;
   background: color-mix(in srgb, var(--tone) 11%, var(--card));
   color: var(--tone);
+  font-size: 12px;
+  font-weight: 400;
+  line-height: 20px;
+  text-align: start;
   white-space: normal;
 
   &[data-tone='default'] {

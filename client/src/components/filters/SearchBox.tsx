@@ -3,7 +3,7 @@ import { Input } from 'antd'
 import type { ReactNode } from 'react'
 
 import { FilterField } from './FilterField'
-import { type OnTyped, useTypedText } from './useTypedText'
+import { type OnTyped, onTyping } from './typing'
 
 export interface SearchBoxProps {
   label?: string
@@ -19,7 +19,6 @@ export function SearchBox({
   value,
   onChange,
 }: SearchBoxProps): ReactNode {
-  const [text, type] = useTypedText(value, onChange)
   return (
     <FilterField label={label} className="filter-search">
       {(id) => (
@@ -31,8 +30,8 @@ export function SearchBox({
           maxLength={200}
           prefix={<SearchOutlined aria-hidden className="muted" />}
           placeholder={placeholder}
-          value={text}
-          onChange={(event) => type(event.target.value)}
+          value={value}
+          onChange={onTyping(value, onChange)}
         />
       )}
     </FilterField>

@@ -9,8 +9,9 @@ import {
   WalletOutlined,
 } from '@ant-design/icons'
 import { Menu } from 'antd'
-import { type ReactNode, memo } from 'react'
-import { Link } from 'react-router'
+import type { ReactNode } from 'react'
+
+import { AppLink } from '@components/links/AppLink'
 
 const ENTRIES = [
   { title: 'Market Overview', route: '/', Icon: DashboardOutlined },
@@ -41,8 +42,7 @@ export interface NavigationProps {
   onFollow?(): void
 }
 
-// Memoised, as every filter and tab changes the URL and so renders the shell.
-export const Navigation = memo(function Navigation({
+export function Navigation({
   pathname,
   onLinkIntent,
   onFollow,
@@ -52,7 +52,7 @@ export const Navigation = memo(function Navigation({
     title,
     icon: <Icon aria-hidden />,
     label: (
-      <Link
+      <AppLink
         to={route}
         data-testid={`link-${title.toLowerCase().replaceAll(' ', '-')}`}
         aria-current={route === pathname ? 'page' : undefined}
@@ -61,7 +61,7 @@ export const Navigation = memo(function Navigation({
         onClick={onFollow}
       >
         {title}
-      </Link>
+      </AppLink>
     ),
   }))
   return (
@@ -79,4 +79,4 @@ export const Navigation = memo(function Navigation({
       />
     </nav>
   )
-})
+}

@@ -2,6 +2,8 @@ import { Layout } from 'antd'
 import {
   type MouseEvent,
   type ReactNode,
+  type RefObject,
+  memo,
   useEffectEvent,
   useLayoutEffect,
   useRef,
@@ -26,20 +28,18 @@ export interface ShellProps extends Pick<NavigationProps, 'onLinkIntent'> {
   children: ReactNode
 }
 
-export function Shell({ onLinkIntent, children }: ShellProps): ReactNode {
+// Memoised, as every filter and tab changes the URL.
+const Frame = memo(function Frame({
+  pathname,
+  onLinkIntent,
+  main,
+  children,
+}: ShellProps & {
+  pathname: string
+  main: RefObject<HTMLElement | null>
+}): ReactNode {
   const sidebar = useSidebar()
   const sheet = useLazyModule(loadSheet, sidebar.isPhone && sidebar.open)
-  const { pathname } = useLocation()
-  const navigationType = useNavigationType()
-  const main = useRef<HTMLElement>(null)
-
-  const startAtTop = useEffectEvent(() => {
-    // On Back, Forward and reload the browser restores the position itself.
-    if (navigationType === 'POP') return
-    window.scrollTo(0, 0)
-    main.current?.focus({ preventScroll: true })
-  })
-  useLayoutEffect(() => startAtTop(), [pathname])
 
   function skipToContent(event: MouseEvent): void {
     event.preventDefault()
@@ -95,4 +95,20 @@ export function Shell({ onLinkIntent, children }: ShellProps): ReactNode {
       </div>
     </div>
   )
+})
+
+export function Shell(props: ShellProps): ReactNode {
+  const { pathname } = useLocation()
+  const navigationType = useNavigationType()
+  const main = useRef<HTMLElement>(null)
+
+  const startAtTop = useEffectEvent(() => {
+    // On Back, Forward and reload the browser restores the position itself.
+    if (navigationType === 'POP') return
+    window.scrollTo(0, 0)
+    main.current?.focus({ preventScroll: true })
+  })
+  useLayoutEffect(() => startAtTop(), [pathname])
+
+  return <Frame {...props} pathname={pathname} main={main} />
 }

@@ -1,11 +1,11 @@
 import { type ReactNode, useEffect, useEffectEvent, useMemo } from 'react'
-import { useNavigate } from 'react-router'
 
 import { searchCompanies } from '@common/search'
 import { ReadState } from '@components/cards/ReadState'
 import { DatedPrice } from '@components/companies/DatedPrice'
 import { ArabicText } from '@components/figures/ArabicText'
 import { Change } from '@components/figures/Change'
+import { useOpenPage } from '@components/links/AppLink'
 import { type ListedCompany, useDirectory } from '@hooks/api/useDirectory'
 
 import { warmPage } from '../../routes'
@@ -28,7 +28,7 @@ export function SearchMatches({
   onActive,
   onLeave,
 }: SearchMatchesProps): ReactNode {
-  const navigate = useNavigate()
+  const openPage = useOpenPage()
   const read = useDirectory()
   const companies = read.data?.companies
   const matches = useMemo(() => {
@@ -45,7 +45,7 @@ export function SearchMatches({
 
   function open(path: string): void {
     onLeave()
-    navigate(path)
+    openPage(path)
   }
   const openEntered = useEffectEvent(open)
 

@@ -52,7 +52,7 @@
     background-color: var(--fill);
   }
 
-  tbody tr:last-child > * {
+  tbody:last-child tr:last-child > * {
     border-bottom-color: transparent;
   }
 

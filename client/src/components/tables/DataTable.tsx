@@ -6,7 +6,7 @@ import {
   useState,
 } from 'react'
 
-import { useDrawnCount } from '@hooks/useDrawnCount'
+import { SCREENFUL, useDrawnCount } from '@hooks/useDrawnCount'
 
 import './DataTable.less'
 
@@ -36,6 +36,15 @@ export interface DataTableProps<Row> {
 
 const alignmentOf = ({ numeric }: { numeric?: boolean }): string | undefined =>
   numeric ? 'numeric' : undefined
+
+/** For a table whose rows are laid out as grids. */
+const trackOf = ({ width = 'auto' }: { width?: number | string }): string =>
+  typeof width === 'number' ? `${width}px` : width
+
+const inScreenfuls = <Row,>(rows: readonly Row[]): Row[][] =>
+  Array.from({ length: Math.ceil(rows.length / SCREENFUL) }, (_, index) =>
+    rows.slice(index * SCREENFUL, (index + 1) * SCREENFUL)
+  )
 
 function Cells<Row>({
   row,
@@ -96,16 +105,25 @@ export function DataTable<Row>({
       <table
         aria-label={label}
         aria-rowcount={sorted.length + 1}
-        style={{ marginBottom: `calc(${waitingCount} * var(--row-height))` }}
+        style={
+          {
+            '--tracks': columns.map(trackOf).join(' '),
+            marginBottom: `calc(${waitingCount} * var(--row-height))`,
+          } as CSSProperties
+        }
       >
+        <colgroup>
+          {columns.map(({ key, width }) => (
+            <col key={key} style={{ width }} />
+          ))}
+        </colgroup>
         <thead>
           <tr>
-            {columns.map(({ key, title, numeric, width, sortValue }) => (
+            {columns.map(({ key, title, numeric, sortValue }) => (
               <th
                 key={key}
                 scope="col"
                 className={alignmentOf({ numeric })}
-                style={{ width }}
                 aria-sort={sortValue && key === sortKey ? direction : undefined}
               >
                 {sortValue ? (
@@ -124,12 +142,17 @@ export function DataTable<Row>({
             ))}
           </tr>
         </thead>
-        {/* Dropping the body whole is quicker than dropping each row. */}
-        <tbody key={sort}>
-          {sorted.slice(0, drawnCount).map((row) => (
-            <TableRow key={rowKey(row)} row={row} columns={columns} />
-          ))}
-        </tbody>
+        {/* A body for each screenful, which is skipped out of view and dropped whole on a sort. */}
+        {inScreenfuls(sorted.slice(0, drawnCount)).map((screenful, index) => (
+          <tbody
+            key={sort + index}
+            style={{ '--rows': screenful.length } as CSSProperties}
+          >
+            {screenful.map((row) => (
+              <TableRow key={rowKey(row)} row={row} columns={columns} />
+            ))}
+          </tbody>
+        ))}
       </table>
     </div>
   )

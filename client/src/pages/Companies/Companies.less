@@ -6,9 +6,9 @@
 .directory-bar {
   position: relative;
 
-  .ant-segmented {
+  .choice-buttons {
     position: absolute;
-    top: 6px;
+    top: 9px;
     right: 0;
   }
 }
@@ -126,13 +126,8 @@
     align-items: center;
     font-size: 12px;
 
-    .market-badge {
+    .badge {
       flex: none;
-      padding: 1px 7px;
-      border-radius: 4px;
-      background: var(--fill);
-      color: var(--muted);
-      line-height: 20px;
     }
   }
 }
@@ -155,6 +150,10 @@
 
   // Here the names need the sector's room.
   @container (940px <= width < 1030px) {
+    table {
+      --sector-width: 0;
+    }
+
     tr > :last-child {
       display: none;
     }

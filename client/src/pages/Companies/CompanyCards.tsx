@@ -1,10 +1,11 @@
 import { Skeleton } from 'antd'
 import { type CSSProperties, type ReactNode, memo } from 'react'
-import { Link } from 'react-router'
 
 import { DatedPrice } from '@components/companies/DatedPrice'
 import { ArabicText } from '@components/figures/ArabicText'
+import { Badge } from '@components/figures/Badge'
 import { Change } from '@components/figures/Change'
+import { AppLink } from '@components/links/AppLink'
 import type { ListedCompany } from '@hooks/api/useDirectory'
 import { useDrawnCount } from '@hooks/useDrawnCount'
 
@@ -21,7 +22,7 @@ const CompanyCard = memo(function CompanyCard({
 }: CompanyCardProps): ReactNode {
   return (
     <li>
-      <Link to={`/companies/${company.id}`}>
+      <AppLink to={`/companies/${company.id}`}>
         <div className="card-names">
           <h2 title={company.nameEn}>{company.nameEn}</h2>
           <div className="muted">
@@ -36,11 +37,10 @@ const CompanyCard = memo(function CompanyCard({
         </div>
         <div className="card-listing">
           <span className="symbol">{company.id}</span>
-          {/* Not an antd Tag, which is slow to draw in hundreds. */}
-          <span className="market-badge">{company.market}</span>
+          <Badge>{company.market}</Badge>
           <span className="muted">{company.sector}</span>
         </div>
-      </Link>
+      </AppLink>
     </li>
   )
 })

@@ -1,7 +1,7 @@
 import { Input } from 'antd'
 import { type ReactNode, memo } from 'react'
 
-import { type OnTyped, useTypedText } from '@components/filters/useTypedText'
+import { type OnTyped, onTyping } from '@components/filters/typing'
 import type { UpdateUrl } from '@hooks/useUrlState'
 
 import { type Filters, RANGES, boundsOf, parseBound } from './filtering'
@@ -14,8 +14,7 @@ interface BoundProps {
 }
 
 function Bound({ end, label, value, onChange }: BoundProps): ReactNode {
-  const [text, type] = useTypedText(value, onChange)
-  const invalid = Number.isNaN(parseBound(text))
+  const invalid = Number.isNaN(parseBound(value))
   return (
     <Input
       inputMode="decimal"
@@ -25,8 +24,8 @@ function Bound({ end, label, value, onChange }: BoundProps): ReactNode {
       aria-label={`${end} ${label}`}
       aria-invalid={invalid}
       status={invalid ? 'error' : undefined}
-      value={text}
-      onChange={(event) => type(event.target.value)}
+      value={value}
+      onChange={onTyping(value, onChange)}
     />
   )
 }

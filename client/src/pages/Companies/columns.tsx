@@ -6,7 +6,7 @@ import type { ListedCompany } from '@hooks/api/useDirectory'
 const SECTOR: Column<ListedCompany> = {
   key: 'sector',
   title: 'Sector',
-  width: '11%',
+  width: 'var(--sector-width, 11%)',
   sortValue: (company) => company.sector,
   render: ({ market, sector }) => (
     <div className="sector-cell muted" title={sector ?? undefined}>

@@ -1,12 +1,14 @@
-import { Segmented, Tabs } from 'antd'
-import { type ReactNode, useMemo } from 'react'
+import { Tabs } from 'antd'
+import { Activity, type ReactNode, useEffect, useMemo } from 'react'
 
 import { ReadState } from '@components/cards/ReadState'
 import { ExportButton } from '@components/export/ExportButton'
+import { ChoiceButtons } from '@components/filters/ChoiceButtons'
 import { ALL } from '@components/filters/options'
 import { PageHeader } from '@components/layout/PageHeader'
 import { DataTable } from '@components/tables/DataTable'
 import { sortRows } from '@components/tables/sorting'
+import { afterPaint } from '@helpers/afterPaint'
 import {
   type Directory,
   type ListedCompany,
@@ -28,9 +30,9 @@ import { NO_FILTERS, activeRanges, filterCompanies } from './filtering'
 const DEFAULTS = { ...NO_FILTERS, view: 'cards', sort: '' }
 
 const VIEWS = [
-  { value: 'cards', label: 'Cards' },
-  { value: 'table', label: 'Table' },
-]
+  ['cards', 'Cards'],
+  ['table', 'Table'],
+] as const
 
 /** The companies in the order that both views and the export show them. */
 const listedCompanies = (
@@ -67,11 +69,20 @@ export default function CompaniesPage(): ReactNode {
     [directory, choices]
   )
 
+  const showsRanges = view === 'table' || activeRanges(choices).length > 0
+
+  // A company's page is the likely next one.
+  useEffect(
+    () => directory && afterPaint(() => warmPage('/companies/:id')),
+    [directory]
+  )
+
   const results = (
-    <div className="stack" onPointerEnter={() => warmPage('/companies/:id')}>
-      {(view === 'table' || activeRanges(choices).length > 0) && (
+    <div className="stack">
+      {/* While hidden they are drawn in the background, ready for the table. */}
+      <Activity mode={showsRanges ? 'visible' : 'hidden'}>
         <RangeFilters filters={choices} update={update} />
-      )}
+      </Activity>
       {directory && choices.year !== ALL && <UndatedNote {...directory} />}
       <ReadState
         read={read}
@@ -140,11 +151,11 @@ export default function CompaniesPage(): ReactNode {
         renderTabBar={(props, TabBar) => (
           <div className="directory-bar">
             <TabBar {...props} />
-            <Segmented
-              aria-label="View"
-              options={VIEWS}
-              value={view}
-              onChange={(chosen) => update({ view: chosen })}
+            <ChoiceButtons
+              label="View"
+              choices={VIEWS}
+              selected={view}
+              onChoose={(chosen) => update({ view: chosen })}
             />
           </div>
         )}

@@ -1,11 +1,11 @@
 import type { ReactNode } from 'react'
-import { Link } from 'react-router'
 
 import { formatChange, formatDate, formatPrice } from '@common/format'
 import { ArabicText } from '@components/figures/ArabicText'
 import { Badge } from '@components/figures/Badge'
 import { Change } from '@components/figures/Change'
 import { DocumentTitle } from '@components/layout/PageHeader'
+import { AppLink } from '@components/links/AppLink'
 import type { Company, DatedCompany } from '@hooks/api/useCompany'
 
 import { Explained } from './Explained'
@@ -83,12 +83,12 @@ export function CompanyHeader({
         <span>Symbol: {id}</span>
         {formerSymbol && <span>Formerly {formerSymbol} on NOMU</span>}
         {sector && (
-          <Link
+          <AppLink
             className="text-link"
             to={`/companies?${new URLSearchParams({ sector, view: 'table' })}`}
           >
             {sector}
-          </Link>
+          </AppLink>
         )}
       </div>
       <Returns returns={company.returns} />

@@ -34,17 +34,21 @@ export function CompanyTabs(props: DatedCompany): ReactNode {
   const ready = useDeferredValue(true, false)
   if (!ready) return <div className="company-tabs" aria-busy="true" />
 
+  const activeKey = oneOf(tab, [
+    'overview',
+    ...TABS.map(([label]) => label.toLowerCase()),
+  ])
   const items = TABS.map(([label, Content]) => ({
     key: label.toLowerCase(),
     label,
-    children: <Content {...props} />,
+    children: label.toLowerCase() === activeKey && <Content {...props} />,
   }))
   return (
     <Tabs
       className="company-tabs"
       destroyOnHidden
       items={items}
-      activeKey={oneOf(tab, ['overview', ...items.map(({ key }) => key)])}
+      activeKey={activeKey}
       onChange={(chosen) => update({ tab: chosen })}
     />
   )

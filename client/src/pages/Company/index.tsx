@@ -1,10 +1,11 @@
 import { ArrowLeftOutlined } from '@ant-design/icons'
 import { Spin } from 'antd'
 import { type ReactNode, memo } from 'react'
-import { Link, Navigate, useLocation, useParams } from 'react-router'
+import { Navigate, useLocation, useParams } from 'react-router'
 
 import { ReadState } from '@components/cards/ReadState'
 import { DocumentTitle } from '@components/layout/PageHeader'
+import { AppLink } from '@components/links/AppLink'
 import { type DatedCompany, useCompany } from '@hooks/api/useCompany'
 
 import './Company.less'
@@ -47,9 +48,9 @@ export default function CompanyPage(): ReactNode {
 
   return (
     <>
-      <Link to="/companies" className="back-link muted">
+      <AppLink to="/companies" className="back-link muted">
         <ArrowLeftOutlined aria-hidden /> Back to Companies
-      </Link>
+      </AppLink>
       <ReadState
         read={read}
         loading={loading}

@@ -1,11 +1,11 @@
 import { MailOutlined, PhoneOutlined } from '@ant-design/icons'
 import { Avatar, Button } from 'antd'
 import { type ReactNode, memo } from 'react'
-import { Link } from 'react-router'
 
 import { formatMillions, withCurrency } from '@common/format'
 import { Details } from '@components/content/Details'
 import { Badge } from '@components/figures/Badge'
+import { AppLink } from '@components/links/AppLink'
 import { ageOf } from '@helpers/age'
 import type { Executive } from '@hooks/api/useExecutives'
 
@@ -61,9 +61,9 @@ export const ExecutiveCard = memo(function ExecutiveCard({
           <p>
             <bdi>{executive.position}</bdi>
           </p>
-          <Link to={`/companies/${executive.companyId}`} className="details">
+          <AppLink to={`/companies/${executive.companyId}`} className="details">
             {executive.company}
-          </Link>
+          </AppLink>
         </div>
         {age !== null && <Badge>Age {age}</Badge>}
       </div>

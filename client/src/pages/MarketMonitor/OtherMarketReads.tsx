@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react'
 
 import { usePriceFilters } from '@components/charts/usePriceFilters'
+import { otherMarket } from '@helpers/markets'
 import { useAboveAverages } from '@hooks/api/useAboveAverages'
 import { useDeepAnalysis } from '@hooks/api/useDeepAnalysis'
 import { useListings } from '@hooks/api/useListings'
@@ -25,5 +26,5 @@ function Reads({ market }: MarketProps): null {
 /** Once this market's last card has loaded, reads the other, so that its tab opens at once. */
 export function OtherMarketReads({ market }: MarketProps): ReactNode {
   const loaded = useListings(market).data !== undefined
-  return loaded && <Reads market={market === 'TASI' ? 'NOMU' : 'TASI'} />
+  return loaded && <Reads market={otherMarket(market)} />
 }

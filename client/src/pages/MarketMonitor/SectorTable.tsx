@@ -1,9 +1,9 @@
 import { type CSSProperties, type ReactNode, useMemo } from 'react'
-import { Link } from 'react-router'
 
 import type { Market, SectorCellFragment } from '@api/generated/graphql'
 import { type Figure, formatChangePercent, isKnown } from '@common/format'
 import { Placeholder } from '@components/cards/Placeholder'
+import { AppLink } from '@components/links/AppLink'
 import { type Column, DataTable } from '@components/tables/DataTable'
 import {
   type SectorPerformance,
@@ -58,9 +58,9 @@ const columnsFor = (market: Market): Column<Sector>[] => [
     title: 'Sector',
     sortValue: ({ sector }) => sector,
     render: ({ sector }) => (
-      <Link to={`/companies?${new URLSearchParams({ market, sector })}`}>
+      <AppLink to={`/companies?${new URLSearchParams({ market, sector })}`}>
         {sector}
-      </Link>
+      </AppLink>
     ),
   },
   ...PERIODS.map(({ key, title, deepest }): Column<Sector> => ({

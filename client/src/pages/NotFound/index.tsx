@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react'
-import { Link } from 'react-router'
 
 import { PageHeader } from '@components/layout/PageHeader'
+import { AppLink } from '@components/links/AppLink'
 
 export default function NotFoundPage(): ReactNode {
   return (
@@ -11,9 +11,9 @@ export default function NotFoundPage(): ReactNode {
         subtitle="Did you forget to add the page to the router?"
       />
       <div>
-        <Link to="/" className="text-link">
+        <AppLink to="/" className="text-link">
           Go to the Market Overview
-        </Link>
+        </AppLink>
       </div>
     </>
   )

@@ -1,5 +1,4 @@
 import type { ReactNode } from 'react'
-import { Link } from 'react-router'
 
 import {
   formatChange,
@@ -13,6 +12,7 @@ import { Placeholder } from '@components/cards/Placeholder'
 import { EmptyState, ReadState } from '@components/cards/ReadState'
 import { Sparkline } from '@components/charts/Sparkline'
 import { Change } from '@components/figures/Change'
+import { AppLink } from '@components/links/AppLink'
 import { MARKETS } from '@helpers/markets'
 import { type Index, useIndices } from '@hooks/api/useIndices'
 
@@ -51,9 +51,9 @@ function IndexTile({ index }: { index: Index }): ReactNode {
   return (
     <div className="index-tile" role="group" aria-label={index.name}>
       <h3>
-        <Link to={`/market-monitor?market=${index.market}`}>
+        <AppLink to={`/market-monitor?market=${index.market}`}>
           {index.name} <span className="muted">{index.fullName}</span>
-        </Link>
+        </AppLink>
       </h3>
       {isKnown(index.value) ? (
         <IndexFigures index={index} />

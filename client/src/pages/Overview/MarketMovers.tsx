@@ -11,8 +11,10 @@ import {
   CompanyPrices,
 } from '@components/figures/CompanyPrices'
 import { MarketTabs } from '@components/layout/MarketTabs'
+import { otherMarket } from '@helpers/markets'
 import { useDataset } from '@hooks/api/useDataset'
 import { useMovers } from '@hooks/api/useMovers'
+import { useAfterPaint } from '@hooks/useAfterPaint'
 import { oneOf, useUrlState } from '@hooks/useUrlState'
 
 import { BreadthBar } from './BreadthBar'
@@ -28,11 +30,18 @@ const LISTS = {
   },
 } as const
 
+/** Reads a market's movers, so that its tab opens at once. */
+function ReadAhead({ market }: { market: Market }): null {
+  useMovers(market)
+  return null
+}
+
 function MoversOf({ market }: { market: Market }): ReactNode {
   const [state, update] = useUrlState({ movers: 'gainers' })
   const activeKey = oneOf(state.movers, LIST_KEYS)
   const { label, field, noun } = LISTS[activeKey]
   const read = useMovers(market)
+  const isPainted = useAfterPaint()
   const marketDate = useDataset().data?.marketDate
 
   const list = (
@@ -67,6 +76,7 @@ function MoversOf({ market }: { market: Market }): ReactNode {
   return (
     <>
       {read.data ? <BreadthBar {...read.data} /> : <div className="breadth" />}
+      {isPainted && read.data && <ReadAhead market={otherMarket(market)} />}
       <Tabs
         size="small"
         className="movers-lists"

@@ -1,6 +1,5 @@
 import { RightOutlined } from '@ant-design/icons'
 import type { ReactNode } from 'react'
-import { Link } from 'react-router'
 
 import type { Stance } from '@api/generated/graphql'
 import { formatDate } from '@common/format'
@@ -9,6 +8,7 @@ import { Panel } from '@components/cards/Panel'
 import { Placeholder } from '@components/cards/Placeholder'
 import { ReadState } from '@components/cards/ReadState'
 import { StanceBadge } from '@components/figures/StanceBadge'
+import { AppLink } from '@components/links/AppLink'
 import { useMarketPerformance } from '@hooks/api/useMarketPerformance'
 
 const TREND_NAMES: Record<Stance, string> = {
@@ -23,10 +23,10 @@ export function MarketPerformance(): ReactNode {
   return (
     <Panel
       title={
-        <Link to="/market-monitor" className="overview-headline">
+        <AppLink to="/market-monitor" className="overview-headline">
           Market Performance
           <RightOutlined aria-hidden />
-        </Link>
+        </AppLink>
       }
       extra={
         date && (

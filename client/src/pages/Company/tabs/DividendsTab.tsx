@@ -14,6 +14,7 @@ import {
   type CompanyDividend,
   useCompanyDividends,
 } from '@hooks/api/useCompanyDividends'
+import { useDrawnCount } from '@hooks/useDrawnCount'
 
 function Payment({ dividend }: { dividend: CompanyDividend }): ReactNode {
   const { fiscalQuarter, fiscalYear, periodType, status } = dividend
@@ -61,6 +62,17 @@ function Payment({ dividend }: { dividend: CompanyDividend }): ReactNode {
   )
 }
 
+function Payments({ dividends }: { dividends: CompanyDividend[] }): ReactNode {
+  const drawnCount = useDrawnCount(dividends)
+  return (
+    <ul className="entries payments">
+      {dividends.slice(0, drawnCount).map((dividend) => (
+        <Payment key={dividend.exDate} dividend={dividend} />
+      ))}
+    </ul>
+  )
+}
+
 export function DividendsTab({ company }: DatedCompany): ReactNode {
   const read = useCompanyDividends(company.id)
   const count = read.data?.length ?? 0
@@ -76,11 +88,7 @@ export function DividendsTab({ company }: DatedCompany): ReactNode {
       <ReadState read={read} emptyText="No dividend data available">
         {(dividends) => (
           <>
-            <ul className="entries payments">
-              {dividends.map((dividend) => (
-                <Payment key={dividend.exDate} dividend={dividend} />
-              ))}
-            </ul>
+            <Payments dividends={dividends} />
             <small className="muted">
               Amounts are per share. Each yield is for that one payment, not for
               a year.

@@ -1,10 +1,11 @@
-import { Segmented } from 'antd'
 import { type ReactNode, memo } from 'react'
 
+import type { StatementPeriod } from '@api/generated/graphql'
 import { formatAmount } from '@common/format'
 import { Panel } from '@components/cards/Panel'
 import { ReadState } from '@components/cards/ReadState'
 import { BarChart } from '@components/charts/BarChart'
+import { ChoiceButtons } from '@components/filters/ChoiceButtons'
 import { type Column, DataTable } from '@components/tables/DataTable'
 import { useBalanceSheets } from '@hooks/api/useBalanceSheets'
 import { useCashFlows } from '@hooks/api/useCashFlows'
@@ -14,6 +15,7 @@ import {
   useIncomeStatements,
 } from '@hooks/api/useIncomeStatements'
 import type { Read } from '@hooks/api/useRead'
+import { useAfterPaint } from '@hooks/useAfterPaint'
 import { oneOf, useUrlState } from '@hooks/useUrlState'
 
 import {
@@ -24,9 +26,9 @@ import {
 } from './statementColumns'
 
 const PERIODS = [
-  { value: 'annual', label: 'Annual' },
-  { value: 'quarterly', label: 'Quarterly' },
-]
+  ['annual', 'Annual'],
+  ['quarterly', 'Quarterly'],
+] as const
 
 const CHARTED_PERIODS = 12
 
@@ -111,18 +113,43 @@ function StatementCard<Row extends Statement>({
   )
 }
 
+/** These start below the fold, so the income statement is painted first. */
+function LowerStatements({
+  id,
+  period,
+}: {
+  id: string
+  period: StatementPeriod
+}): ReactNode {
+  return (
+    <div className="tab-columns statement-pair">
+      <StatementCard
+        title="Balance Sheet"
+        read={useBalanceSheets(id, period)}
+        columns={BALANCE_COLUMNS}
+      />
+      <StatementCard
+        title="Cash Flow"
+        read={useCashFlows(id, period)}
+        columns={CASH_FLOW_COLUMNS}
+      />
+    </div>
+  )
+}
+
 export function FinancialsTab({ company: { id } }: DatedCompany): ReactNode {
   const [{ statements }, update] = useUrlState({ statements: 'annual' })
   const choice = oneOf(statements, ['annual', 'quarterly'])
   const period = choice === 'annual' ? 'ANNUAL' : 'QUARTERLY'
+  const isPainted = useAfterPaint()
   return (
     <div className="stack">
       <div className="statement-choice">
-        <Segmented
-          aria-label="Statement period"
-          options={PERIODS}
-          value={choice}
-          onChange={(chosen) => update({ statements: chosen })}
+        <ChoiceButtons
+          label="Statement period"
+          choices={PERIODS}
+          selected={choice}
+          onChoose={(chosen) => update({ statements: chosen })}
         />
         <small className="muted">
           B is billions and M millions. N/A is a line that the loaded statement
@@ -135,18 +162,7 @@ export function FinancialsTab({ company: { id } }: DatedCompany): ReactNode {
         columns={INCOME_COLUMNS}
         above={(rows) => <IncomeBars rows={rows} />}
       />
-      <div className="tab-columns statement-pair">
-        <StatementCard
-          title="Balance Sheet"
-          read={useBalanceSheets(id, period)}
-          columns={BALANCE_COLUMNS}
-        />
-        <StatementCard
-          title="Cash Flow"
-          read={useCashFlows(id, period)}
-          columns={CASH_FLOW_COLUMNS}
-        />
-      </div>
+      {isPainted && <LowerStatements id={id} period={period} />}
     </div>
   )
 }

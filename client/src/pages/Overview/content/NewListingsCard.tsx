@@ -1,5 +1,4 @@
 import type { ReactNode } from 'react'
-import { Link } from 'react-router'
 
 import { formatDate } from '@common/format'
 import { Panel } from '@components/cards/Panel'
@@ -7,6 +6,7 @@ import { ReadState } from '@components/cards/ReadState'
 import { DatedPrice } from '@components/companies/DatedPrice'
 import { Details } from '@components/content/Details'
 import { Change } from '@components/figures/Change'
+import { AppLink } from '@components/links/AppLink'
 import { useDataset } from '@hooks/api/useDataset'
 import { useNewListings } from '@hooks/api/useNewListings'
 
@@ -29,9 +29,9 @@ export function NewListingsCard(): ReactNode {
               <li key={company.id} className="with-figure">
                 <div>
                   <h3>
-                    <Link to={`/companies/${company.id}`}>
+                    <AppLink to={`/companies/${company.id}`}>
                       {company.nameEn}
-                    </Link>
+                    </AppLink>
                   </h3>
                   <Details
                     parts={[

@@ -1,10 +1,11 @@
 import type { ReactNode } from 'react'
-import { Link } from 'react-router'
+
+import { AppLink } from '@components/links/AppLink'
 
 export function ViewAll({ to, what }: { to: string; what: string }): ReactNode {
   return (
-    <Link to={to} className="text-link" aria-label={`View all ${what}`}>
+    <AppLink to={to} className="text-link" aria-label={`View all ${what}`}>
       View all
-    </Link>
+    </AppLink>
   )
 }

@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react'
 
-import './charts.less'
+import './ChoiceButtons.less'
 
 export interface ChoiceButtonsProps<Value extends string> {
   label: string
