@@ -221,7 +221,7 @@ test('with no prices, the cards are empty but the listings remain', async ({
 })
 
 test('with no listing years, the card says so', async ({ page }) => {
-  const listings = { __typename: 'Listings', withoutYear: 1, years: [] }
+  const listings = { withoutYear: 1, years: [] }
   await page.route(/operationName=Listings&/, (route) =>
     route.fulfill({ json: { data: { listings } } })
   )

@@ -7,6 +7,7 @@ import {
 import type { DocumentNode } from 'graphql'
 
 import { apiUrl } from './origin'
+import { wholeAnswers } from './wholeAnswers'
 
 type PersistedDocument = DocumentNode & { __meta__: { hash: string } }
 
@@ -45,15 +46,7 @@ export const apolloClient = new ApolloClient({
       fetchOptions: { method: 'GET' },
     })
   ),
-  cache: new InMemoryCache({
-    // Rows of different companies can share an id, so nothing is merged by id.
-    dataIdFromObject: () => undefined,
-    typePolicies: {
-      // Several cards read different parts of the same object.
-      Company: { merge: true },
-      MarketAnalysis: { merge: true },
-      MarketNote: { merge: true },
-    },
-  }),
+  cache: new InMemoryCache(),
+  documentTransform: wholeAnswers,
   enhancedClientAwareness: { transport: false },
 })

@@ -13,12 +13,11 @@ export interface Read<Data> {
 export function useRead<Result, Variables extends OperationVariables, Data>(
   document: TypedDocumentNode<Result, Variables>,
   variables: NoInfer<Variables> | null,
-  pick: (result: Result) => Data,
-  fetchPolicy: 'cache-first' | 'no-cache' = 'cache-first'
+  pick: (result: Result) => Data
 ): Read<Data> {
   const { data, error, refetch } = useQuery(
     document,
-    variables ? { variables, fetchPolicy } : skipToken
+    variables ? { variables } : skipToken
   )
   return {
     data: data && !error ? pick(data as Result) : undefined,

@@ -29,9 +29,7 @@ export function usePriceChart(
   const chart = useRead(
     PriceChartDocument,
     waiting ? null : { symbol, period, year, month },
-    (result) => result.chart,
-    // Storing years of points takes longer than asking for them again.
-    period === 'ALL' || period === 'ONE_YEAR' ? 'no-cache' : 'cache-first'
+    (result) => result.chart
   )
   return waiting ? { ...dataset, data: undefined } : chart
 }
