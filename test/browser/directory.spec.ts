@@ -5,30 +5,12 @@ import {
   settled,
   startInTheme,
 } from '@support/browser'
-import { cards, cellsOf, openPage } from '@support/companyPages'
+import { cards, openPage } from '@support/companyPages'
+import { expectCount, rows, sortBy } from '@support/directory'
 import { chooseOption } from '@support/filters'
 import { test } from '@support/smallMarket'
 
 const searchBox = (page) => page.getByPlaceholder('Company name or symbol...')
-const rows = (page) => page.locator('tbody tr')
-const sortBy = (page, name) =>
-  page.getByRole('columnheader', { name, exact: true }).getByRole('button')
-
-async function expectCount(page, count) {
-  await expect(page.getByRole('tab')).toHaveText(`All Companies (${count})`)
-  await settled(page)
-}
-
-async function columnValues(page, position) {
-  const count = /\d+/.exec(await page.getByRole('tab').textContent())
-  await expect(rows(page)).toHaveCount(Number(count[0]))
-  const texts = await page
-    .locator(`tbody tr > :nth-child(${position})`)
-    .allTextContents()
-  return texts.map((text) =>
-    text.startsWith('N/A') ? null : parseFloat(text.replaceAll(',', ''))
-  )
-}
 
 test('shows eight skeletons, then a linked card for every company', async ({
   page,
@@ -155,86 +137,32 @@ test('listing years run from this year down to 1990', async ({ page }) => {
   await expect(options.last()).toHaveText('1990')
 })
 
-test('every figure sorts both ways, with missing values last', async ({
-  page,
-}) => {
-  await openPage(page, '/companies?market=NOMU')
-  await page.getByText('Table', { exact: true }).click()
-  await expect(rows(page)).toHaveCount(126)
-  const titles = [
-    'Price',
-    'Day',
-    'YTD',
-    '1Y',
-    null,
-    'P/E',
-    'P/B',
-    'ROE',
-    'Yield',
-  ]
-  for (const [index, name] of titles.entries()) {
-    if (!name) continue
-    for (const [direction, sign] of [
-      ['descending', -1],
-      ['ascending', 1],
-    ]) {
-      await sortBy(page, name).click()
-      await expect(page.locator(`[aria-sort=${direction}]`)).toHaveText(name)
-      const values = await columnValues(page, index + 2)
-      const known = values.filter((value) => value !== null)
-      expect(known.length).toBeGreaterThan(20)
-      expect(values).toEqual([
-        ...known.toSorted((a, b) => sign * (a - b)),
-        ...values.filter((value) => value === null),
-      ])
-    }
-  }
+test('choosing the same view again adds no step to Back', async ({ page }) => {
+  await openPage(page, '/companies')
+  await page.getByRole('button', { name: 'Table' }).click({ clickCount: 2 })
+  await expect(page).toHaveURL(/view=table$/)
+  await page.goBack()
+  await expect(page).toHaveURL(/\/companies$/)
 })
 
-test('the table sorts by market cap and filters by ranges', async ({
+test('a click opens a company in place, and Ctrl+click in a new tab', async ({
   page,
-  smallApp,
+  context,
 }) => {
-  await openPage(page, `${smallApp.url}/companies?view=table&sort=-cap`)
-  await expect(rows(page)).toHaveCount(392)
-  await expect(cellsOf(rows(page).first())).toContainText([
-    '2222',
-    '26.00',
-    '+4.00%',
-    'N/A',
-    'N/A',
-    '5,200.00B',
-    '13.00',
-    '3.25',
-    '25.00%',
-    'N/A',
-    'Energy',
+  await openPage(page, '/companies?search=2222')
+  const link = cards(page).first()
+  const [opened] = await Promise.all([
+    context.waitForEvent('page'),
+    link.click({ modifiers: ['ControlOrMeta'] }),
   ])
-  await expect(rows(page).nth(1)).toContainText('16 Dec 2025')
-  await sortBy(page, 'Market Cap').click()
-  await expect(rows(page).first()).toContainText('19.00M')
+  await expect(opened).toHaveURL(/\/companies\/2222$/)
+  await opened.close()
+  await expect(page).toHaveURL(/search=2222$/)
 
-  await page.getByLabel('Min Market cap').fill('100')
-  await expectCount(page, 2)
-  await page.getByLabel('Max P/E').fill('13')
-  await expectCount(page, 1)
-  await expect(page).toHaveURL(/view=table&sort=cap&capMin=100&peMax=13$/)
-  await page.getByLabel('Min P/E').fill('20')
-  await expect(page.getByText('The minimum is above the maximum')).toBeVisible()
-  await page.getByLabel('Min P/E').fill('1,5')
-  await expect(page.getByText('Enter a number')).toBeVisible()
-  await expectCount(page, 0)
-
-  await page.getByText('Cards', { exact: true }).click()
-  await expect(page.getByLabel('Max P/E')).toHaveValue('13')
-  await expect(page.getByText('2 active')).toBeVisible()
-})
-
-test('a yield range keeps only the yields within it', async ({ page }) => {
-  await openPage(page, '/companies?view=table&yieldMin=3&yieldMax=4')
-  const yields = await columnValues(page, 10)
-  expect(yields.length).toBeGreaterThan(0)
-  expect(yields.filter((value) => !(value >= 3 && value <= 4))).toEqual([])
+  await page.evaluate(() => (window.isSameDocument = true))
+  await link.click()
+  await expect(page.getByText('Symbol: 2222')).toBeVisible()
+  expect(await page.evaluate(() => window.isSameDocument)).toBe(true)
 })
 
 for (const view of ['cards', 'table']) {

@@ -57,7 +57,7 @@ test('an import under an open page replaces every sample figure at once', async 
 
     await test.step('a slow card waits empty, not with its old figures', async () => {
       const release = await holdOperations(page, 'Indices')
-      await tab(page, 'NOMU').click()
+      await tab(page, 'Prospectuses').click()
       await expect(page.getByRole('banner')).toContainText('4 Mar 2026')
       await expect(tile(page, 'TASI')).toHaveCount(0)
       release()
