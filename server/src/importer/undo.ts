@@ -2,6 +2,7 @@ import type { Knex } from 'knex'
 import fs from 'node:fs/promises'
 import path from 'node:path'
 
+import { isIndex } from '@common/markets'
 import { exclusively } from '@drivers/exclusively'
 import { renewVersion } from '@services/dataset'
 import { rebuildFigures } from '@services/figures/rebuild'
@@ -11,7 +12,6 @@ import { KINDS } from './kinds'
 import type { Kind } from './kinds/Kind'
 import { STORED_PDF_NAME } from './records/localPdf'
 import { loadSample } from './seed'
-import { isIndex } from './symbols/Register'
 import { holdsImports, freeDeletedRows } from './upkeep'
 
 export const PRICE_KINDS = KINDS.filter(({ table }) => table === 'prices')

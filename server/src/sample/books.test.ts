@@ -1,5 +1,6 @@
 import { describe, expect, test } from 'vitest'
 
+import { quarterOf } from '@common/quarter'
 import {
   bySymbol,
   distinct,
@@ -12,7 +13,7 @@ import {
   total,
 } from '@support/sampleRows'
 
-import { MARKET_DATE, quarterOf } from './calendar'
+import { MARKET_DATE } from './calendar'
 
 // Figures in dollars are rounded one by one.
 const differ = (a, b) => Math.abs(a - b) > 6

@@ -1,11 +1,9 @@
-import { addDays, monthOf } from '@services/figures/dates'
+import { addDays } from '@services/figures/dates'
 
 export const MARKET_DATE = '2025-12-18'
 export const HISTORY_START = '2022-12-18'
 
 const SUNDAY_WEEK_BEGAN = '2013-06-29'
-
-export const quarterOf = (date: string): number => Math.ceil(monthOf(date) / 3)
 
 const hijri = new Intl.DateTimeFormat('en-u-ca-islamic-umalqura', {
   timeZone: 'UTC',

@@ -1,13 +1,9 @@
 import { readCalendar } from '@services/figures/calendar'
 import { fromDayNumber, toDayNumber } from '@services/figures/dates'
+import { groupBy } from '@services/figures/figure'
 
 import { Refusal } from '../Refusal'
-import {
-  type Entry,
-  type Reconciling,
-  groupBySymbol,
-  recordKind,
-} from '../records/recordKind'
+import { type Entry, type Reconciling, recordKind } from '../records/recordKind'
 import * as cell from '../values/cellTypes'
 import type { Row } from './Kind'
 
@@ -35,13 +31,13 @@ async function prepare(
   const undated = entries.filter(({ row }) => !row.ex_date)
   if (undated.length === 0) return entries
   const calendar = await readCalendar(trx)
-  const storedBySymbol = groupBySymbol(stored, (row) => row)
+  const storedBySymbol = groupBy(stored, ({ symbol }) => symbol)
   const isTradingDay = (date: unknown): boolean =>
     calendar.nextTradingDay(fromDayNumber(dayOf(date) - 1)) === date
   for (const { row } of undated) {
     row.ex_date = calendar.nextTradingDay(row.eligibility_date as string)
     const known = storedBySymbol
-      .get(row.symbol as string)
+      .get(row.symbol)
       ?.find((other) => isSameDividend(row, other))
     if (known && isTradingDay(known.ex_date)) row.ex_date = known.ex_date
   }

@@ -62,7 +62,7 @@ export const shareholders = recordKind({
     row.is_reference = origin === 'reference'
   },
   prepare(entries) {
-    for (const [symbol, holders] of groupBySymbol(entries, ({ row }) => row)) {
+    for (const [symbol, holders] of groupBySymbol(entries)) {
       const held = new Map(
         holders.map(({ row }) => [row.name, row.percent_held as number])
       )

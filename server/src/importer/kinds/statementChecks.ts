@@ -42,10 +42,7 @@ export function refuseWrongUnit(
       ? WRONG_UNIT_RISE
       : WRONG_UNIT_RATIO)
 
-  for (const [symbol, periods] of groupBySymbol(
-    [...given, ...kept],
-    ({ row }) => row
-  )) {
+  for (const [symbol, periods] of groupBySymbol([...given, ...kept])) {
     periods.sort((a, b) => sizeOf(a) - sizeOf(b))
     const gap = periods.findIndex(
       (entry, at) => at > 0 && isOutOfScale(periods[at - 1]!, entry)
@@ -85,7 +82,7 @@ export function refuseLostUnit(
 /** A change of year end can put two full years close together, but never three. */
 export function refuseQuartersAsYears(entries: Entry[]): void {
   const annual = entries.filter(({ row }) => row.period === 'annual')
-  for (const [symbol, years] of groupBySymbol(annual, ({ row }) => row)) {
+  for (const [symbol, years] of groupBySymbol(annual)) {
     const ends = [
       ...new Set(years.map(({ row }) => row.fiscal_date as string)),
     ].sort()

@@ -1,4 +1,6 @@
 // Compares a file's closes with the stored ones, on the days that both have.
+import { median } from '@services/figures/figure'
+
 import type { Bar } from './Bar'
 
 const LEAST_SHARED_DAYS = 3
@@ -21,11 +23,6 @@ export interface Comparison {
   isOtherBasis: boolean
   /** Another basis changes the ratio now and then; another company, nearly every day. */
   isUnrelated: boolean
-}
-
-function median(values: number[]): number {
-  const sorted = Float64Array.from(values).sort()
-  return (sorted[(sorted.length - 1) >> 1]! + sorted[sorted.length >> 1]!) / 2
 }
 
 // The allowance keeps a difference of exactly the tolerance inside it.

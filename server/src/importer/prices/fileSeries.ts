@@ -1,13 +1,10 @@
-import { fromDayNumber } from '@services/figures/dates'
+import { fromDayNumber, weekdayOf } from '@services/figures/dates'
 
 import { Refusal } from '../Refusal'
 import type { Bar, FileBar } from './Bar'
 
 const LEAST_LONG_BARS = 3
 const WEEK_STARTS = [6, 0, 1]
-
-/** 0 is Sunday. */
-const weekdayOf = (day: number): number => (day + 4) % 7
 
 /** `first`, with the figures that it lacks taken from `second`. */
 export const filledFrom = (first: Bar, second: Bar): Bar => ({

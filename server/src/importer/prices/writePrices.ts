@@ -1,5 +1,6 @@
 import type { Knex } from 'knex'
 
+import { isIndex } from '@common/markets'
 import { fromDayNumber } from '@services/figures/dates'
 
 import { count } from '../Refusal'
@@ -9,7 +10,6 @@ import {
   emptyOutcome,
   widenRange,
 } from '../kinds/Kind'
-import { isIndex } from '../symbols/Register'
 import type { Spool } from './Spool'
 import { compareSeries } from './basis'
 import { distinctDays, refuseLongBars } from './fileSeries'

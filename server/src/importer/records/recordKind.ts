@@ -2,6 +2,8 @@
 import type { Knex } from 'knex'
 import { isDeepStrictEqual } from 'node:util'
 
+import { groupBy } from '@services/figures/figure'
+
 import { Refusal, count, quote } from '../Refusal'
 import {
   type Collector,
@@ -46,18 +48,8 @@ export interface RecordRules extends Omit<Kind, 'collect'> {
 const withoutNulls = (row: Row): Row =>
   Object.fromEntries(Object.entries(row).filter(([, value]) => value != null))
 
-export function groupBySymbol<Item>(
-  items: Item[],
-  rowOf: (item: Item) => Row
-): Map<string, Item[]> {
-  const groups = new Map<string, Item[]>()
-  for (const item of items) {
-    const symbol = rowOf(item).symbol as string
-    if (!groups.has(symbol)) groups.set(symbol, [])
-    groups.get(symbol)!.push(item)
-  }
-  return groups
-}
+export const groupBySymbol = (entries: Iterable<Entry>): Map<string, Entry[]> =>
+  groupBy(entries, ({ row }) => row.symbol as string)
 
 const keyOf = ({ key }: RecordRules, row: Row): string =>
   key.map((column) => row[column]).join('\0')
@@ -136,14 +128,14 @@ async function removeSuperseded(
   { trx, stored, outcome }: Reconciling
 ): Promise<void> {
   if (!rules.supersedes) return
-  const bySymbol = groupBySymbol(
+  const bySymbol = groupBy(
     [...given.values()].map(({ row }) => row),
-    (row) => row
+    ({ symbol }) => symbol
   )
   const gone = stored.filter(
     (row) =>
       !given.has(keyOf(rules, row)) &&
-      rules.supersedes!(row, bySymbol.get(row.symbol as string) ?? [])
+      rules.supersedes!(row, bySymbol.get(row.symbol) ?? [])
   )
   if (gone.length === 0) return
   await trx.raw(

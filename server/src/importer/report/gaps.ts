@@ -1,5 +1,7 @@
 import type { Knex } from 'knex'
 
+import { MARKETS } from '@common/markets'
+
 import { count, listSome } from '../Refusal'
 import { KINDS } from '../kinds'
 import { holdsImports } from '../upkeep'
@@ -28,7 +30,7 @@ const LACKS = {
 export async function readGaps(db: Knex): Promise<Gaps | undefined> {
   if (!(await holdsImports(db))) return undefined
   const gaps: Gaps = []
-  for (const symbol of ['TASI', 'NOMU']) {
+  for (const symbol of MARKETS) {
     if (!(await db('prices').where({ symbol }).first()))
       gaps.push(`the ${symbol} index`)
   }

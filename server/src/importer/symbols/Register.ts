@@ -24,9 +24,6 @@ const CODE =
 const LEGAL_FORM =
   /(?<!\p{L})(?:the|company|co|corporation|corp|ltd|plc|[sc]?jsc|شركه)(?!\p{L})/gu
 
-export const isIndex = (symbol: string): boolean =>
-  Object.hasOwn(INDEX_NAMES, symbol)
-
 /** The four digits of 2222, 2222.SR, 2222.0 or TADAWUL:2222. */
 export function codeIn(text: string): string | undefined {
   const folded = foldText(text)

@@ -1,12 +1,14 @@
 import path from 'node:path'
 
+import { isIndex } from '@common/markets'
+
 import { Refusal, quote } from '../Refusal'
 import type { LoadContext } from '../kinds/Kind'
 import type { View } from '../layout/findLayout'
 import type { Cell, Table } from '../sources/Table'
 import { isEmpty } from '../values/cellTypes'
 import { anyReadingOf } from '../values/dates'
-import { codeIn, isIndex } from './Register'
+import { codeIn } from './Register'
 import { symbolInName } from './fileName'
 
 const REMEMBERED_NAMES = 5000

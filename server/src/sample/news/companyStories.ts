@@ -5,10 +5,10 @@ import {
   formatPerShare,
   withCurrency,
 } from '@common/format'
+import { quarterOf } from '@common/quarter'
 import { yearOf } from '@services/figures/dates'
 
 import type { Books } from '../books'
-import { quarterOf } from '../calendar'
 import { type Dividend, FREQUENCIES, sinceListing } from '../dividends'
 import type { Listing } from '../listings'
 import {

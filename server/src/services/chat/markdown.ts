@@ -1,3 +1,5 @@
+import { type Part, present } from '@services/analysis/prose'
+
 const ARABIC = /\p{Script=Arabic}/u
 
 /** Stored or typed text, on one line, with nothing left that Markdown would act on. */
@@ -12,11 +14,6 @@ export function plain(text: string): string {
 
 export const link = (label: string, path: string): string =>
   `[${plain(label)}](${path})`
-
-type Part = string | false | null | undefined
-
-const present = (parts: Part[]): string[] =>
-  parts.filter((part): part is string => Boolean(part))
 
 export const bullets = (items: Part[]): string =>
   present(items)

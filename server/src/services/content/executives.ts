@@ -11,6 +11,7 @@ import type {
   ExecutiveList,
   ExecutiveProfile,
 } from '@models/content/executives'
+import { isStorable } from '@services/market/symbols'
 
 import { checkRanges } from './filters'
 import { jobTitlesIn } from './jobTitles'
@@ -80,8 +81,7 @@ export async function readExecutiveProfile(
   db: Knex,
   { companyId, name, position }: ExecutiveKey
 ): Promise<ExecutiveProfile | null> {
-  // No stored text holds a NUL, and PostgreSQL refuses to compare with one.
-  if ((companyId + name + position).includes('\0')) return null
+  if (!isStorable(companyId + name + position)) return null
   const lists = ['experience', 'education', 'skills', 'languages']
   const profile: ExecutiveProfile | undefined = await db('people')
     .where({ symbol: companyId, name, position })

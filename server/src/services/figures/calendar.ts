@@ -1,6 +1,6 @@
 import type { Knex } from 'knex'
 
-import { fromDayNumber, toDayNumber } from './dates'
+import { fromDayNumber, toDayNumber, weekdayOf } from './dates'
 
 /** The exchange has never closed for longer; a wider gap is missing data. */
 export const LONGEST_CLOSURE_DAYS = 14
@@ -10,7 +10,7 @@ const SUNDAY_WEEK_START = toDayNumber('2013-06-29')
 const [THURSDAY, FRIDAY, SATURDAY] = [4, 5, 6]
 
 function isInTradingWeek(day: number): boolean {
-  const weekday = (((day + THURSDAY) % 7) + 7) % 7
+  const weekday = weekdayOf(day)
   if (weekday === THURSDAY)
     return day < THURSDAYS_END || day >= SUNDAY_WEEK_START
   if (weekday === SATURDAY) return day < SUNDAY_WEEK_START

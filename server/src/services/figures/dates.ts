@@ -23,6 +23,9 @@ export const addDays = (date: string, days: number): string =>
 export const daysBetween = (from: string, to: string): number =>
   toDayNumber(to) - toDayNumber(from)
 
+/** 0 is Sunday. */
+export const weekdayOf = (day: number): number => (((day + 4) % 7) + 7) % 7
+
 export const yearOf = (date: string): number => Number(date.slice(0, 4))
 
 export const monthOf = (date: string): number => Number(date.slice(5, 7))

@@ -18,6 +18,12 @@ export const percentChange = (from: number, to: number): number =>
 export const sum = (values: readonly number[]): number =>
   values.reduce((total, value) => total + value, 0)
 
+/** `values` is not empty. */
+export function median(values: readonly number[]): number {
+  const sorted = Float64Array.from(values).sort()
+  return (sorted[(sorted.length - 1) >> 1]! + sorted[sorted.length >> 1]!) / 2
+}
+
 const SAR_PER_UNIT: Record<string, number> = { SAR: 1, USD: 3.75 }
 
 /** Null for a currency that the riyal is not pegged to. */

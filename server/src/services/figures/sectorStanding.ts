@@ -7,7 +7,7 @@ import {
   Verdict,
 } from '@models/keyFigures'
 
-import { groupBy, tidy } from './figure'
+import { groupBy, median, tidy } from './figure'
 
 const FEWEST_COMPANIES = 5
 
@@ -22,15 +22,15 @@ const FAVOURABLE_SIDE: Partial<Record<KeyFigureName, MedianSide>> = {
   DIVIDEND_YIELD: MedianSide.ABOVE,
 }
 
-function sideOf(value: number, median: number): MedianSide {
+function sideOf(value: number, middle: number): MedianSide {
   const readsTheSame =
-    Math.abs(value - median) < 0.01 &&
-    formatNumber(value) === formatNumber(median)
+    Math.abs(value - middle) < 0.01 &&
+    formatNumber(value) === formatNumber(middle)
   if (readsTheSame) return MedianSide.AT
-  return value > median ? MedianSide.ABOVE : MedianSide.BELOW
+  return value > middle ? MedianSide.ABOVE : MedianSide.BELOW
 }
 
-/** `values` is ascending, and includes the figure's own. */
+/** `values` includes the figure's own. */
 function standingOf(
   { name, value }: KeyFigure,
   values: readonly number[]
@@ -38,8 +38,8 @@ function standingOf(
   const favourable = FAVOURABLE_SIDE[name]
   const count = values.length
   if (value === null || !favourable || count < FEWEST_COMPANIES) return null
-  const median = tidy((values[(count - 1) >> 1]! + values[count >> 1]!) / 2)
-  const side = sideOf(value, median)
+  const middle = tidy(median(values))
+  const side = sideOf(value, middle)
   const lowestFirst = favourable === MedianSide.BELOW
   const offMedian =
     side === favourable ? Verdict.FAVOURABLE : Verdict.UNFAVOURABLE
@@ -50,7 +50,7 @@ function standingOf(
         .length,
     rankedBy: lowestFirst ? 'lowest first' : 'highest first',
     count,
-    median,
+    median: middle,
     side,
     verdict: side === MedianSide.AT ? Verdict.NEUTRAL : offMedian,
   }
@@ -59,16 +59,16 @@ function standingOf(
 /** Takes the key figures of each company in one sector, and adds their standings. */
 export function rankInSector(companies: readonly KeyFigure[][]): KeyFigure[][] {
   const known = companies.flat().filter(({ value }) => value !== null)
-  const ascending = new Map(
+  const valuesOf = new Map(
     [...groupBy(known, ({ name }) => name)].map(([name, figures]) => [
       name,
-      figures.map(({ value }) => value!).sort((a, b) => a - b),
+      figures.map(({ value }) => value!),
     ])
   )
   return companies.map((figures) =>
     figures.map((figure) => ({
       ...figure,
-      standing: standingOf(figure, ascending.get(figure.name) ?? []),
+      standing: standingOf(figure, valuesOf.get(figure.name) ?? []),
     }))
   )
 }

@@ -1,12 +1,12 @@
 import type { Knex } from 'knex'
 
 import { isBoardMember } from '@common/people'
+import { quarterOf } from '@common/quarter'
 import type {
   CompanyDividend,
   CompanyPerson,
   Shareholder,
 } from '@models/companyRecords'
-import { monthOf } from '@services/figures/dates'
 
 import { rowsBySymbol } from './batchReaders'
 
@@ -38,9 +38,7 @@ export async function readDividends(
       ...dividend,
       fiscalQuarter:
         dividend.fiscalQuarter ??
-        (dividend.fiscalYear
-          ? null
-          : `Q${Math.ceil(monthOf(dividend.exDate) / 3)}`),
+        (dividend.fiscalYear ? null : `Q${quarterOf(dividend.exDate)}`),
     }))
   )
 }

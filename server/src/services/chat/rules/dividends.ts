@@ -6,6 +6,7 @@ import {
   formatPerShare,
   withCurrency,
 } from '@common/format'
+import { quarterOf } from '@common/quarter'
 import type { CompanyDividend } from '@models/companyRecords'
 import type { DividendList } from '@models/content/dividends'
 import {
@@ -54,8 +55,7 @@ function periodOf(when: When, marketDate: string | null): Period | null {
     if (!marketDate) return null
     if (word === 'thisYear') years.push(yearOf(marketDate))
     else if (word === 'lastYear') years.push(yearOf(marketDate) - 1)
-    else if (word === 'thisQuarter')
-      quarters.push(Math.ceil(monthOf(marketDate) / 3))
+    else if (word === 'thisQuarter') quarters.push(quarterOf(marketDate))
     else if (word === 'thisMonth') months.push(monthOf(marketDate))
     else return null
   }
