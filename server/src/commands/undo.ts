@@ -3,7 +3,7 @@ import readline from 'node:readline'
 import { UserError } from '@helpers/UserError'
 import { printable, quote } from '@importer/Refusal'
 import { KINDS } from '@importer/kinds'
-import { readRegister } from '@importer/symbols/Register'
+import { codeIn, readRegister } from '@importer/symbols/Register'
 import {
   COMPANY_KINDS,
   PRICE_KINDS,
@@ -48,7 +48,9 @@ export function removeCommand(typed: string, flags: Flags): Promise<void> {
         'Nothing has been imported, so there is nothing to remove.'
       )
     const register = await readRegister(db)
-    const symbol = register.find(typed)
+    // A company that has left NOMU may still have rows under its old listing.
+    const code = codeIn(typed) ?? ''
+    const symbol = register.listings.has(code) ? code : register.find(typed)
     if (!symbol)
       throw new UserError(
         printable(`${quote(typed)} is not a listed company or index.`)

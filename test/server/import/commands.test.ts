@@ -97,6 +97,26 @@ test('remove says what it will delete, and does so only on a yes', async () => {
   )
 })
 
+test('remove takes the old listing of a company that moved, and not the new one', async () => {
+  await app.run([
+    'import',
+    app.file(
+      'both.csv',
+      'symbol,date,close\n9990,2025-03-12,7\n2010,2025-03-13,8'
+    ),
+  ])
+  await app.run([
+    'import',
+    app.file('moves.csv', 'old_symbol,symbol,date\n9990,2010,2025-03-13'),
+  ])
+  await app.run(['remove', '9990', '--yes'])
+  expect(
+    await app.query(
+      '{ old: prices(symbol: "9990") { close } new: prices(symbol: "2010") { close } }'
+    )
+  ).toEqual({ old: [], new: [{ close: 8 }] })
+})
+
 test('reset asks first, and brings back the sample alone', async () => {
   app.file('offer.pdf', '%PDF-1.7')
   await app.run([

@@ -1,5 +1,6 @@
-import { Refusal, listSome } from '../Refusal'
+import { BadValue, Refusal, listSome } from '../Refusal'
 import { type Entry, type Reconciling, recordKind } from '../records/recordKind'
+import { codeIn } from '../symbols/Register'
 import * as cell from '../values/cellTypes'
 import { dateInRiyadh } from '../values/dates'
 import type { Row } from './Kind'
@@ -123,11 +124,20 @@ export const companies = recordKind({
   merge,
 })
 
+/** Its rows go to the new symbol from then on, so it must be no main-market company's. */
+const nomuSymbol: cell.CellType = {
+  read(written) {
+    const code = codeIn(String(written))
+    if (code?.startsWith('9')) return code
+    throw new BadValue('is not a NOMU symbol, which has four digits from 9000')
+  },
+}
+
 export const transfers = recordKind({
   table: 'transfers',
   label: 'transfers',
   symbols: 'companies',
-  columns: { old_symbol: cell.name, date: cell.pastDate },
+  columns: { old_symbol: nomuSymbol, date: cell.pastDate },
   key: ['old_symbol'],
   required: [['old_symbol'], ['date']],
   dateColumn: 'date',

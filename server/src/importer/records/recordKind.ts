@@ -101,7 +101,7 @@ async function readStored(
 /** Returns the symbol of each row that was new or different. */
 async function upsert(
   trx: Knex,
-  { table, key }: RecordRules,
+  { table, key, symbols }: RecordRules,
   rows: Row[]
 ): Promise<(string | null)[]> {
   const columns = Object.keys(await trx(table).columnInfo()).map((column) =>
@@ -112,7 +112,7 @@ async function upsert(
     const result = await trx.raw(
       `insert into ${table} as t select * from jsonb_populate_recordset(null::${table}, ?)
        on conflict (${key}) do update set ${columns.map((column) => `${column} = excluded.${column}`)}
-       where t is distinct from excluded returning ${key.includes('symbol') ? '' : 'null as'} symbol`,
+       where t is distinct from excluded returning ${symbols ? '' : 'null as'} symbol`,
       [JSON.stringify(rows.slice(at, at + WRITE_BATCH))]
     )
     written.push(
