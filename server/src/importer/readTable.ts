@@ -6,7 +6,7 @@ import type { Collector, Kind, LoadContext, Row } from './kinds/Kind'
 import type { Layout, View } from './layout/findLayout'
 import { refuseWrongWidth, roleOf } from './layout/lines'
 import type { SourceColumn } from './layout/matchKinds'
-import { refuseUnitInNote, statedByHeader } from './layout/statedByHeader'
+import { refuseMeasureInNote, statedByHeader } from './layout/statedByHeader'
 import type { Cell, Table } from './sources/Table'
 import {
   type RowSymbols,
@@ -194,7 +194,7 @@ export async function readTable(
       const cells = rows[at]!
       const line = lines[at]!
       const role = line > layout.line && roleOf(cells, layout.header)
-      if (role === 'note') refuseUnitInNote(cells, line, layout)
+      if (role === 'note') refuseMeasureInNote(cells, line, layout)
       if (role === 'note' && noteLines.length < MOST_NAMED) noteLines.push(line)
       if (role !== 'row') continue
       if (table.delimiter)

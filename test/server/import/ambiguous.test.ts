@@ -9,6 +9,7 @@ const refusalOf = async (text, name) =>
 
 const STATEMENT = 'symbol,period,fiscal_date'
 const HOLDERS = 'symbol,name,percent_held'
+const PEOPLE = 'symbol,name,position'
 const prices = (...dates) =>
   ['symbol,date,close', ...dates.map((date) => `2222,${date},25`)].join('\n')
 
@@ -33,6 +34,41 @@ test.each([
     `${STATEMENT},Revenue (millions)\n2222,annual,2024-12-31,1.6B`,
     '"1.6B" has a unit of its own',
   ],
+  [
+    'pay under a title with a unit',
+    `Remuneration in SAR '000\n${PEOPLE},pay\n2222,Huda,CEO,2400`,
+    'Add "(thousands)" or "(units)" to the heading "pay"',
+  ],
+  [
+    'pay under a title in dollars',
+    `Remuneration in USD\n${PEOPLE},pay\n2222,Huda,CEO,640000`,
+    'The title says dollars',
+  ],
+  [
+    'pay above a note with a unit',
+    `${PEOPLE},pay\n2222,Huda,CEO,2400\nAll figures in thousands`,
+    'Line 3 is a note that speaks of thousands',
+  ],
+  [
+    "a holder's shares under a title with a unit",
+    `Holdings in millions\n${HOLDERS},shares\n2222,State,81.48,197200`,
+    'to the heading "shares"',
+  ],
+  [
+    'volume under a title with a unit',
+    'Volume in thousands\nsymbol,date,close,volume\n2222,2025-03-12,25,8400',
+    'to the heading "volume"',
+  ],
+  [
+    'statements above a note in dollars',
+    `${STATEMENT},revenue\n2222,annual,2024-12-31,436000\nAll figures in USD`,
+    'Line 3 is a note that speaks of dollars',
+  ],
+  [
+    'the largest share count, in millions',
+    'symbol,shares_outstanding\n2222,242000',
+    '"242000" is too few',
+  ],
 ])('refuses %s', async (_case, text, cause) => {
   expect(await refusalOf(text, 'input.csv')).toContain(cause)
 })
@@ -50,6 +86,18 @@ test.each([
   [
     'a change of year end',
     `${STATEMENT},revenue\n2222,annual,2022-03-31,9\n2222,annual,2022-12-31,7\n2222,annual,2023-12-31,9`,
+  ],
+  [
+    'pay with its unit in the heading as well as the title',
+    `In thousands\n${PEOPLE},Pay (thousands)\n2222,Huda,CEO,2400`,
+  ],
+  [
+    'volume under a title whose unit is for money',
+    'Turnover in SAR millions\nsymbol,date,close,volume\n2222,2025-03-12,25,8400',
+  ],
+  [
+    'statements with a currency column above a note in dollars',
+    `${STATEMENT},currency,revenue\n2222,annual,2024-12-31,SAR,9\nConverted from USD`,
   ],
 ])('loads %s', async (_case, text) => {
   expect(await refusalOf(text, 'input.csv')).toBeUndefined()

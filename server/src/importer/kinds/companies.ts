@@ -5,8 +5,8 @@ import * as cell from '../values/cellTypes'
 import { dateInRiyadh } from '../values/dates'
 import type { Row } from './Kind'
 
-// A smaller count is in millions, or is an investor's own holding.
-const LEAST_SHARES = 100_000
+// A smaller count is an investor's own holding, or in millions: Aramco's is 242,000.
+const LEAST_SHARES = 250_000
 
 const hasArabicOnly = (name: unknown): boolean =>
   typeof name === 'string' &&
