@@ -170,6 +170,22 @@ describe('dividends', () => {
     await importer.load(BEFORE_EID)
     expect(await exDates()).toEqual(['2024-11-17', '2025-04-03'])
   })
+
+  test('a dividend whose ex-date moves keeps what the new file lacks', async () => {
+    await importer.load(
+      'symbol,eligibility_date,payment_date,amount\n2222,2025-03-27,2025-04-15,0.5\n1120,2025-03-27,2025-04-20,0.5'
+    )
+    await importer.load(
+      'symbol,ex_date,amount\n1120,2025-04-03,0.5\n2222,2025-04-03,0.5'
+    )
+    expect(await importer.db('dividends').orderBy('symbol')).toMatchObject(
+      ['2025-04-20', '2025-04-15'].map((paymentDate) => ({
+        exDate: '2025-04-03',
+        eligibilityDate: '2025-03-27',
+        paymentDate,
+      }))
+    )
+  })
 })
 
 describe('people and shareholders', () => {
@@ -293,4 +309,12 @@ describe('news and prospectuses', () => {
       'nor a file that exists'
     )
   })
+})
+
+test("an article keeps the time in Excel's day number", async () => {
+  await importer.load('title,published_at\nTimed,45729.6875\nUntimed,45732')
+  expect(await importer.db('news').orderBy('title')).toMatchObject([
+    { publishedOn: '2025-03-13', publishedAt: '2025-03-13T13:30:00.000Z' },
+    { publishedOn: '2025-03-16', publishedAt: null },
+  ])
 })

@@ -81,4 +81,5 @@ export const dividends = recordKind({
   prepare,
   supersedes: (stored, given) =>
     given.some((row) => isSameDividend(row, stored)),
+  continues: isSameDividend,
 })

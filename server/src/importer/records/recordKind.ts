@@ -43,6 +43,8 @@ export interface RecordRules extends Omit<Kind, 'collect'> {
   merge?(given: Row, stored: Row | undefined): Row
   /** Whether a stored row that the file lacks gives way to the file's rows for that company. */
   supersedes?(stored: Row, given: Row[]): boolean
+  /** Whether a new row is a superseded one under another key, and so keeps its other values. */
+  continues?(given: Row, superseded: Row): boolean
 }
 
 const withoutNulls = (row: Row): Row =>
@@ -122,12 +124,13 @@ async function upsert(
   return written
 }
 
+/** Returns the rows that it deleted. */
 async function removeSuperseded(
   rules: RecordRules,
   given: Map<string, Entry>,
   { trx, stored, outcome }: Reconciling
-): Promise<void> {
-  if (!rules.supersedes) return
+): Promise<Row[]> {
+  if (!rules.supersedes) return []
   const bySymbol = groupBy(
     [...given.values()].map(({ row }) => row),
     ({ symbol }) => symbol
@@ -137,7 +140,7 @@ async function removeSuperseded(
       !given.has(keyOf(rules, row)) &&
       rules.supersedes!(row, bySymbol.get(row.symbol) ?? [])
   )
-  if (gone.length === 0) return
+  if (gone.length === 0) return []
   await trx.raw(
     `delete from ${rules.table} where (${rules.key}) in
      (select ${rules.key} from jsonb_populate_recordset(null::${rules.table}, ?))`,
@@ -145,6 +148,7 @@ async function removeSuperseded(
   )
   outcome.removed = gone.length
   for (const { symbol } of gone) outcome.written.add(symbol as string)
+  return gone
 }
 
 async function write(
@@ -163,14 +167,20 @@ async function write(
   const kept = (await rules.prepare?.(entries, state)) ?? entries
   const given = withoutRepeats(rules, kept)
   const stored = new Map(state.stored.map((row) => [keyOf(rules, row), row]))
+  const gone = groupBy(
+    await removeSuperseded(rules, given, state),
+    ({ symbol }) => symbol
+  )
   const merged = [...given].map(([key, { row }]) => {
     if (!stored.has(key)) outcome.added++
     if (rules.dateColumn && row[rules.dateColumn])
       widenRange(outcome, row[rules.dateColumn] as string)
     if (row.symbol) outcome.accepted.add(row.symbol as string)
-    return rules.merge?.(row, stored.get(key)) ?? { ...stored.get(key), ...row }
+    const before =
+      stored.get(key) ??
+      gone.get(row.symbol)?.find((other) => rules.continues?.(row, other))
+    return rules.merge?.(row, before) ?? { ...before, ...row }
   })
-  await removeSuperseded(rules, given, state)
   const written = await upsert(trx, rules, merged)
   for (const symbol of written) if (symbol) outcome.written.add(symbol)
   outcome.changed = written.length - outcome.added

@@ -76,7 +76,18 @@ function withMonthName(text: string): string | null {
     : dateOf(second, month + 1, first)
 }
 
+/** Excel counts days, and keeps a time as a fraction of one. */
+function readSerial(serial: number): DateReadings {
+  const date = fromDayNumber(EXCEL_EPOCH + Math.floor(serial))
+  const seconds = Math.min(Math.round((serial % 1) * 86_400), 86_399)
+  const time = new Date(seconds * 1000).toISOString().slice(11, 19)
+  return { dmy: date, mdy: date, ...(seconds > 0 && { time }) }
+}
+
 function readDay(text: string): DateReadings {
+  if (/^\d{5}(\.\d+)?$/.test(text) && isExcelSerial(Number(text)))
+    return readSerial(Number(text))
+
   const yearLast = /^(\d\d?) ?([/. -]) ?(\d\d?) ?\2 ?(\d{4}|\d\d)[ م]*$/.exec(
     text
   )
@@ -92,9 +103,7 @@ function readDay(text: string): DateReadings {
     /^(\d{4})(\d\d)(\d\d)(?:\.0)?$/.exec(text)
   const date = yearFirst
     ? dateOf(yearFirst[1]!, yearFirst[2]!, yearFirst[3]!)
-    : /^\d{5}(\.\d+)?$/.test(text) && isExcelSerial(Number(text))
-      ? fromDayNumber(EXCEL_EPOCH + Math.floor(Number(text)))
-      : withMonthName(text)
+    : withMonthName(text)
   return { dmy: date, mdy: date }
 }
 
