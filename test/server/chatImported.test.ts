@@ -12,8 +12,26 @@ beforeAll(async () => {
   await market.load({
     companies: [
       listed('1111'),
-      listed('1112'),
+      listed('1112', { sharesOutstanding: 1e6, sharesAsOf: '2026-01-01' }),
       listed('1113', { nameEn: '[Odd](//example.com) <b>' }),
+    ],
+    incomeStatements: [
+      {
+        symbol: '1112',
+        period: 'annual',
+        fiscalDate: '2025-12-31',
+        currency: 'SAR',
+        netIncome: 4200,
+      },
+    ],
+    dividends: [
+      {
+        symbol: '1112',
+        exDate: '2026-04-01',
+        amount: 1,
+        currency: 'SAR',
+        status: 'cancelled',
+      },
     ],
     shareholders: [
       { symbol: '1111', name: '![x](/news)\n# Big', percentHeld: 12.5 },
@@ -60,5 +78,15 @@ test('escapes stored text', async () => {
   )
   expect(await ask('1111 holders')).toContain(
     String.raw`- \!\[x\](/news) \# Big: **12.50%**`
+  )
+})
+
+test('quotes a small EPS as its page does', async () => {
+  expect(await ask('1112 EPS')).toContain('EPS: SAR 0.0042')
+})
+
+test('does not quote a cancelled dividend', async () => {
+  expect(await ask('1112 next dividend')).toContain(
+    'No dividends are on record'
   )
 })

@@ -97,3 +97,21 @@ test("upcoming means after the market date, or after the caller's day without on
   await database.db('marketState').insert({ marketDate: '2025-12-18' })
   expect(await exDates(upcoming)).toEqual({ total: 2, dates: ['2025-12-21'] })
 })
+
+test("a cancelled dividend is only in its company's history, which gives its status", async () => {
+  await insertRows(database.db, 'dividends', [
+    dividend('2222', '2026-02-01', { status: 'cancelled' }),
+  ])
+  expect(await exDates('dividends(year: 2026)')).toEqual({
+    total: 1,
+    dates: ['2026-01-05'],
+  })
+  expect(
+    (await exDates('upcomingDividends(today: "2025-12-18")')).dates
+  ).toEqual(['2025-12-21', '2026-01-05'])
+  const { company } = await database.query(
+    '{ company(id: "2222") { lastDividend { exDate } dividends { status } } }'
+  )
+  expect(company.lastDividend).toEqual({ exDate: '2026-01-05' })
+  expect(company.dividends[0]).toEqual({ status: 'cancelled' })
+})

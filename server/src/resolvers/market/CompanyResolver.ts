@@ -28,6 +28,7 @@ import {
   StatementPeriod,
 } from '@models/statements'
 import { askAnalyst } from '@services/analysis/askAnalyst'
+import { isPayable } from '@services/figures/dividendYield'
 import {
   readCompanies,
   readCompany,
@@ -161,7 +162,7 @@ export class CompanyResolver {
     @Root() { symbol }: Company,
     @Ctx() { load }: Context
   ): Promise<CompanyDividend | null> {
-    return (await load(readDividends, symbol))[0] ?? null
+    return (await load(readDividends, symbol)).find(isPayable) ?? null
   }
 
   @FieldResolver(() => [CompanyPerson], {

@@ -6,17 +6,16 @@ import type {
   DividendList,
 } from '@models/content/dividends'
 import { readDataset } from '@services/dataset'
-import { readDividends } from '@services/market/companyRecords'
+import { CANCELLED } from '@services/figures/dividendYield'
+import { withQuarter } from '@services/market/companyRecords'
 
 import { checkRanges, checkedDate, inPeriod } from './filters'
 
-type Match = Pick<
-  Dividend,
-  'symbol' | 'exDate' | 'companyName' | 'companyNameAr' | 'market'
->
-
+/** These lists show no status, so a cancelled dividend would pass for a payment. */
 const allDividends = (db: Knex): Knex.QueryBuilder =>
-  db('dividends').join('companies', 'companies.symbol', 'dividends.symbol')
+  db('dividends')
+    .join('companies', 'companies.symbol', 'dividends.symbol')
+    .whereRaw("coalesce(status, '') !~* ?", [CANCELLED.source])
 
 /** Each row is the one its company's page shows, with the company beside it. */
 async function listOf(
@@ -29,26 +28,15 @@ async function listOf(
     .clone()
     .first(db.raw('count(*) as total'))
   if (limit != null) query.limit(limit)
-  const matches: Match[] = await query
-    .select('dividends.symbol', 'exDate', 'market', {
+  const rows: Dividend[] = await query
+    .select('dividends.*', 'market', {
       companyName: 'nameEn',
       companyNameAr: 'nameAr',
     })
     .orderBy('exDate', order)
     .orderBy('dividends.symbol')
 
-  const symbols = [...new Set(matches.map(({ symbol }) => symbol))]
-  const histories = await readDividends(db, symbols)
-  const bySymbol = new Map(
-    symbols.map((symbol, at) => [symbol, histories[at]!])
-  )
-  const items = matches.map((match) => ({
-    ...bySymbol
-      .get(match.symbol)!
-      .find(({ exDate }) => exDate === match.exDate)!,
-    ...match,
-  }))
-  return { total, items }
+  return { total, items: rows.map(withQuarter) }
 }
 
 /** Latest ex-date first. */

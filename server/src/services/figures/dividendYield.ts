@@ -11,6 +11,12 @@ export interface Payment {
   status?: string | null
 }
 
+/** A dividend whose status matches this is never paid. */
+export const CANCELLED = /cancel/i
+
+export const isPayable = ({ status }: Payment): boolean =>
+  !CANCELLED.test(status ?? '')
+
 export function dividendYield(
   dividends: readonly Payment[],
   basis: ShareBasis,
@@ -22,10 +28,9 @@ export function dividendYield(
   if (!dividends.some(({ exDate }) => exDate <= yearAgo)) {
     return unknown('The dividends on record do not reach back a full year.')
   }
-  const paid = dividends.filter(
-    ({ exDate, status }) =>
-      exDate > yearAgo && exDate <= price.date && !/cancel/i.test(status ?? '')
-  )
+  const paid = dividends
+    .filter(isPayable)
+    .filter(({ exDate }) => exDate > yearAgo && exDate <= price.date)
   // An empty year may only mean that the file is old, so it is not a yield of 0.
   if (paid.length === 0)
     return unknown('No dividend is on record for these 12 months.')

@@ -20,10 +20,19 @@ const SENIORITY = [
   /./,
 ]
 
+/** The quarter falls back to the ex-date's, unless a fiscal year would contradict it. */
+export const withQuarter = <Row extends CompanyDividend>(
+  dividend: Row
+): Row => ({
+  ...dividend,
+  fiscalQuarter:
+    dividend.fiscalQuarter ??
+    (dividend.fiscalYear ? null : `Q${quarterOf(dividend.exDate)}`),
+})
+
 /**
  * A payment's yield is only ever the one in its file. Working it out would set
  * an unadjusted amount against closes that a vendor may have adjusted since.
- * The quarter falls back to the ex-date's, unless a fiscal year would contradict it.
  */
 export async function readDividends(
   db: Knex,
@@ -33,14 +42,7 @@ export async function readDividends(
     db('dividends').select('*').orderBy('exDate', 'desc'),
     symbols
   )
-  return found.map((dividends) =>
-    dividends.map((dividend) => ({
-      ...dividend,
-      fiscalQuarter:
-        dividend.fiscalQuarter ??
-        (dividend.fiscalYear ? null : `Q${quarterOf(dividend.exDate)}`),
-    }))
-  )
+  return found.map((dividends) => dividends.map(withQuarter))
 }
 
 export async function readPeople(

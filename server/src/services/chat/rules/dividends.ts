@@ -14,6 +14,7 @@ import {
   readUpcomingDividends,
 } from '@services/content/dividends'
 import { endOfMonth, monthOf, yearOf } from '@services/figures/dates'
+import { isPayable } from '@services/figures/dividendYield'
 import { readDividends } from '@services/market/companyRecords'
 
 import { type When, isAboutNow } from '../language/question'
@@ -118,7 +119,7 @@ export const companyDividends: CompanyRule = async (
   { db, question: { when, yearLike }, marketDate }
 ) => {
   const page = companyLink(company, 'dividends')
-  const all = (await readDividends(db, [company.symbol]))[0]!
+  const all = (await readDividends(db, [company.symbol]))[0]!.filter(isPayable)
   const hint =
     yearLike === company.symbol && isAboutNow(when)
       ? `I read ${yearLike} as a symbol. For the year, ask for “dividends in ${yearLike}”.`

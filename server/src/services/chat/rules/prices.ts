@@ -1,4 +1,5 @@
 import {
+  KEY_FIGURE_FORMATS,
   NOT_AVAILABLE,
   formatAmount,
   formatChange,
@@ -6,7 +7,6 @@ import {
   formatDate,
   formatInteger,
   formatNumber,
-  formatPercent,
   formatPrice,
   withCurrency,
 } from '@common/format'
@@ -81,19 +81,13 @@ export const companyPerformance: CompanyRule = async (company, asked) => {
   )
 }
 
-const FORMATS = {
-  PERCENT: formatPercent,
-  RATIO: formatNumber,
-  SAR: formatPrice,
-}
-
 const figureLine = ({
   label,
   value,
   unit,
   isNotMeaningful,
 }: KeyFigure): string =>
-  `${plain(label)}: ${isNotMeaningful ? 'not meaningful' : FORMATS[unit](value)}`
+  `${plain(label)}: ${isNotMeaningful ? 'not meaningful' : KEY_FIGURE_FORMATS[unit](value)}`
 
 export const companyValuation: CompanyRule = async (company, asked) => {
   if (!isAboutNow(asked.question.when))
