@@ -2,8 +2,9 @@ import 'reflect-metadata'
 
 import { afterAll, beforeAll, expect, test } from 'vitest'
 
+import { renewVersion } from '@services/dataset'
 import { converse } from '@support/chat'
-import { openMarket } from '@support/market'
+import { countStatements, openMarket } from '@support/market'
 import { listed } from '@support/scenario'
 
 let market
@@ -89,4 +90,16 @@ test('does not quote a cancelled dividend', async () => {
   expect(await ask('1112 next dividend')).toContain(
     'No dividends are on record'
   )
+})
+
+test('reads the register once for each data version', async () => {
+  const statements = async () =>
+    (await countStatements(market.db, () => ask('hello')))[1]
+  expect(await ask('Zephyr price')).toContain('I found no listed company')
+  const usual = await statements()
+
+  await market.load({ companies: [listed('1114', { nameEn: 'Zephyr' })] })
+  await renewVersion(market.db)
+  expect([await statements(), await statements()]).toEqual([usual + 1, usual])
+  expect(await ask('Zephyr price')).toContain('Zephyr (1114)')
 })

@@ -12,7 +12,7 @@ export interface Settings {
   databaseUrl: string
   databaseTimeoutMs: number
   corsOrigins: string[]
-  /** 0 turns the caches off. */
+  /** 0 turns the answer cache off. */
   cacheMegabytes: number
   logLevel: string
 }

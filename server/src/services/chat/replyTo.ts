@@ -3,9 +3,9 @@ import { ChatRole } from '@models/chat'
 import { DatasetKind } from '@models/dataset'
 import type { Analyst } from '@services/analysis/Analyst'
 import { readDataset } from '@services/dataset'
-import { readCompanies, readCompany } from '@services/market/companies'
+import { readCompany } from '@services/market/companies'
 
-import { indexNames } from './language/companyNames'
+import { readDirectory } from './directory'
 import { lastInContext } from './language/followUp'
 import { parseQuestion } from './language/question'
 import { PAGES, companyLink } from './links'
@@ -111,11 +111,10 @@ async function answer(asked: Asked): Promise<Answer[]> {
 }
 
 export const replyTo: Analyst['reply'] = async (db, messages) => {
-  const [{ kind, marketDate }, companies] = await Promise.all([
+  const [{ kind, marketDate }, { companies, names }] = await Promise.all([
     readDataset(db),
-    readCompanies(db, { withoutProfile: true }),
+    readDirectory(db),
   ])
-  const names = indexNames(companies)
   const question = lastInContext(
     messages
       .filter(({ role }) => role === ChatRole.USER)

@@ -9,7 +9,7 @@ export interface Asked {
   question: Question
   marketDate: string | null
   /** Every listed company. */
-  companies: Company[]
+  companies: readonly Company[]
 }
 
 export interface Answer {
