@@ -28,11 +28,23 @@ function camelCaseRows(rows: unknown[]): unknown[] {
   const names = Object.keys(rows[0]).map(
     (name) => [name, toCamelCase(name)] as const
   )
+  if (names.every(([from, to]) => from === to)) return rows
   return (rows as Row[]).map((row) => {
     const renamed: Row = {}
     for (const [from, to] of names) renamed[to] = row[from]
     return renamed
   })
+}
+
+/** A long list arrives sooner as one JSON value than row by row. Instants keep their offset. */
+export async function readAsOneValue<Item>(
+  db: Knex,
+  query: Knex.QueryBuilder
+): Promise<Item[]> {
+  const { items }: { items: unknown[] | null } = await db
+    .from(query.as('item'))
+    .first(db.raw('json_agg(item) as items'))
+  return camelCaseRows(items ?? []) as Item[]
 }
 
 function camelCaseResult(result: unknown): unknown {

@@ -1,6 +1,7 @@
 import type { Knex } from 'knex'
 
 import { webAddress } from '@common/webAddress'
+import { readAsOneValue } from '@drivers/knex'
 import type { NewsArticle } from '@models/content/news'
 
 import { checkRanges, inPeriod } from './filters'
@@ -46,9 +47,5 @@ export async function readNews(
   if (filter.topic)
     query.whereJsonSupersetOf('categories', JSON.stringify([filter.topic]))
   if (filter.limit != null) query.limit(filter.limit)
-  // One JSON list arrives in half the time that a thousand rows take.
-  const { rows }: { rows: NewsRow[] | null } = await db
-    .from(query.as('article'))
-    .first(db.raw('json_agg(article) as rows'))
-  return (rows ?? []).map(toArticle)
+  return (await readAsOneValue<NewsRow>(db, query)).map(toArticle)
 }

@@ -29,7 +29,7 @@ export function movingAverage(
   at: number,
   length: 50 | 200
 ): number | null {
-  const { days, breaks } = series
+  const { days, closes, breaks, glitches } = series
   const start = at - length + 1
   if (
     start < 0 ||
@@ -38,8 +38,15 @@ export function movingAverage(
   ) {
     return null
   }
-  const closes = soundCloses(series, start, at)
-  return tidy(sum(closes) / closes.length)
+  if (glitches.length > 0) {
+    const sound = soundCloses(series, start, at)
+    return tidy(sum(sound) / sound.length)
+  }
+  // A long chart asks for thousands of these, so the closes are not copied.
+  let total = 0
+  for (let position = start; position <= at; position++)
+    total += closes[position]!
+  return tidy(total / length)
 }
 
 export interface Range {

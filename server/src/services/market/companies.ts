@@ -2,6 +2,7 @@ import { GraphQLError } from 'graphql'
 import type { Knex } from 'knex'
 
 import { searchCompanies } from '@common/search'
+import { readAsOneValue } from '@drivers/knex'
 import type { Market } from '@models/Market'
 import type { Company, SectorPeer } from '@models/company'
 import {
@@ -75,7 +76,7 @@ async function selectCompanies(
     )
     .orderBy('companies.symbol')
   narrow(query)
-  const rows: CompanyRow[] = await query
+  const rows = await readAsOneValue<CompanyRow>(db, query)
   return rows.map((row) =>
     Object.assign(row, { id: row.symbol }, row.quote ?? NO_FIGURES.quote)
   )
