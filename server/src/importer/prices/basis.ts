@@ -1,11 +1,11 @@
 // Compares a file's closes with the stored ones, on the days that both have.
+import { SHARE_CHANGE } from '@services/figures/breaks'
 import { median } from '@services/figures/figure'
 
 import type { Bar } from './Bar'
 
 const LEAST_SHARED_DAYS = 3
 const BASIS_TOLERANCE = 0.005
-const SHARE_CHANGE = 0.05
 const LEAST_DAYS_TO_TELL_APART = 20
 const WEEK_DAYS = 7
 const HALALA = 0.01

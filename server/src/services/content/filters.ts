@@ -11,14 +11,21 @@ const RANGES = {
 
 type Numbers = Partial<Record<keyof typeof RANGES, number | null>>
 
+export function checkRange(
+  name: string,
+  value: number | null | undefined,
+  min: number,
+  max: number
+): void {
+  if (value == null || (value >= min && value <= max)) return
+  const range = max === Infinity ? `${min} or more` : `from ${min} to ${max}`
+  throw new GraphQLError(`The ${name} must be ${range}.`)
+}
+
 /** Refuses a number that no date or list can have. */
 export function checkRanges(numbers: Numbers): void {
-  for (const [name, [min, max]] of Object.entries(RANGES)) {
-    const value = numbers[name as keyof Numbers]
-    if (value == null || (value >= min && value <= max)) continue
-    const range = max === Infinity ? `${min} or more` : `from ${min} to ${max}`
-    throw new GraphQLError(`The ${name} must be ${range}.`)
-  }
+  for (const [name, [min, max]] of Object.entries(RANGES))
+    checkRange(name, numbers[name as keyof Numbers], min, max)
 }
 
 /** A `where` group that keeps the rows whose date is in the given period. */

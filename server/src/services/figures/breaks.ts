@@ -17,7 +17,8 @@ const TOLERANCE = 0.05
 const OPENING_DAYS = 3
 /** The opening days end within this many calendar days, even across an Eid. */
 export const OPENING_SPAN_DAYS = 21
-const REBASE_THRESHOLD = 0.05
+/** A history re-based by more than this has had its number of shares changed. */
+export const SHARE_CHANGE = 0.05
 
 type DailyLimit = (day: number) => number
 
@@ -109,7 +110,7 @@ export function adjustedAway(
   function hasMoved({ day, close }: Break['before']): boolean | null {
     const at = lastAtOrBefore(stored.days, day)
     if (stored.days[at] !== day) return null
-    return Math.abs(stored.closes[at]! / close - 1) > REBASE_THRESHOLD
+    return Math.abs(stored.closes[at]! / close - 1) > SHARE_CHANGE
   }
 
   function wasAdjusted(gone: Break): boolean {

@@ -1,8 +1,8 @@
-import { GraphQLError } from 'graphql'
 import type { Knex } from 'knex'
 
 import { Market } from '@models/Market'
 import { type Chart, ChartPeriod, type PriceBar } from '@models/chart'
+import { checkRange } from '@services/content/filters'
 import { readDataset } from '@services/dataset'
 import {
   LONGEST_CLOSURE_DAYS,
@@ -94,17 +94,6 @@ async function planChart(
     endOfMonth(inYear, (month ?? 1) - 1),
     endOfMonth(inYear, month ?? 12)
   )
-}
-
-function checkRange(
-  name: string,
-  value: number | null | undefined,
-  low: number,
-  high: number
-): void {
-  if (value != null && (value < low || value > high)) {
-    throw new GraphQLError(`The ${name} must be from ${low} to ${high}.`)
-  }
 }
 
 export async function readChart(
