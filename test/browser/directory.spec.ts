@@ -2,7 +2,6 @@ import {
   expect,
   expectSoundPage,
   failOperations,
-  settled,
   startInTheme,
 } from '@support/browser'
 import { cards, openPage } from '@support/companyPages'
