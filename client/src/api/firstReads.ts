@@ -2,7 +2,7 @@ import type { OperationVariables } from '@apollo/client'
 import type { TypedDocumentNode } from '@graphql-typed-document-node/core'
 import { matchPath } from 'react-router'
 
-import { MARKETS } from '@helpers/markets'
+import { MARKETS } from '@common/markets'
 import { oneOf } from '@hooks/useUrlState'
 
 import { apolloClient } from './client'

@@ -7,12 +7,12 @@ import {
   formatNumber,
   formatPrice,
 } from '@common/format'
+import { isIndex } from '@common/markets'
 import { Panel } from '@components/cards/Panel'
 import { Placeholder } from '@components/cards/Placeholder'
 import { ReadState } from '@components/cards/ReadState'
 import { Change } from '@components/figures/Change'
 import { ChoiceButtons } from '@components/filters/ChoiceButtons'
-import { isIndex } from '@helpers/markets'
 import { type PriceChart, usePriceChart } from '@hooks/api/usePriceChart'
 
 import { PricePlot } from './PricePlot'

@@ -2,7 +2,7 @@ import { Tabs } from 'antd'
 import type { ReactNode } from 'react'
 
 import type { Market } from '@api/generated/graphql'
-import { MARKETS } from '@helpers/markets'
+import { MARKETS } from '@common/markets'
 import { oneOf, useUrlState } from '@hooks/useUrlState'
 
 export interface MarketTabsProps {

@@ -2,12 +2,12 @@ import { Button, DatePicker } from 'antd'
 import dayjs from 'dayjs'
 import type { ReactNode } from 'react'
 
+import { MARKETS } from '@common/markets'
 import { offered, yearOrAll } from '@components/content/choices'
 import { FilterBar } from '@components/filters/FilterBar'
 import { FilterField } from '@components/filters/FilterField'
 import { FilterSelect } from '@components/filters/FilterSelect'
 import { ALL, optionsWithAll, yearsDownTo } from '@components/filters/options'
-import { MARKETS } from '@helpers/markets'
 import { useDataset } from '@hooks/api/useDataset'
 import type { UpdateUrl } from '@hooks/useUrlState'
 

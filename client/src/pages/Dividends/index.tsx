@@ -1,5 +1,7 @@
 import type { ReactNode } from 'react'
 
+import { MARKETS } from '@common/markets'
+import { quarterOf } from '@common/quarter'
 import { Panel } from '@components/cards/Panel'
 import { ReadState } from '@components/cards/ReadState'
 import { NewsList } from '@components/content/NewsList'
@@ -7,7 +9,6 @@ import { numberUnlessAll } from '@components/content/choices'
 import { ExportButton } from '@components/export/ExportButton'
 import { ALL } from '@components/filters/options'
 import { PageHeader } from '@components/layout/PageHeader'
-import { MARKETS } from '@helpers/markets'
 import { riyadhToday } from '@helpers/today'
 import { useDataset } from '@hooks/api/useDataset'
 import { useDividendNews } from '@hooks/api/useDividendNews'
@@ -29,9 +30,6 @@ import './Dividends.less'
 
 import { EXPORT_COLUMNS } from './exportColumns'
 
-const quarterOf = (day: string): string =>
-  `Q${Math.ceil(Number(day.slice(5, 7)) / 3)}`
-
 const toVariables = ({
   quarter,
   year,
@@ -50,7 +48,7 @@ export default function DividendsPage(): ReactNode {
   const [inUrl, update] = useUrlState(DEFAULT_FILTERS)
   const dataset = useDataset()
   const currentQuarter = dataset.data
-    ? quarterOf(dataset.data.marketDate ?? riyadhToday())
+    ? `Q${quarterOf(dataset.data.marketDate ?? riyadhToday())}`
     : ''
   const filters = validFilters(inUrl, currentQuarter)
   // Until the current quarter is known, the cards wait, or fail, with the market date.

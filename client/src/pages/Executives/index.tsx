@@ -2,6 +2,7 @@ import { type ReactNode, useState } from 'react'
 
 import type { IncomeBand } from '@api/generated/graphql'
 import { formatInteger } from '@common/format'
+import { MARKETS } from '@common/markets'
 import { ReadState } from '@components/cards/ReadState'
 import { PlaceholderCards } from '@components/content/CardGrid'
 import { CARDS_PER_PAGE, PagedCards } from '@components/content/PagedCards'
@@ -16,7 +17,6 @@ import { FilterSelect } from '@components/filters/FilterSelect'
 import { SearchBox } from '@components/filters/SearchBox'
 import { ALL, optionsWithAll } from '@components/filters/options'
 import { PageHeader } from '@components/layout/PageHeader'
-import { MARKETS } from '@helpers/markets'
 import { useExecutiveDirectory } from '@hooks/api/useExecutiveDirectory'
 import {
   type Executive,

@@ -7,13 +7,13 @@ import {
   formatNumber,
   isKnown,
 } from '@common/format'
+import { MARKETS } from '@common/markets'
 import { Panel } from '@components/cards/Panel'
 import { Placeholder } from '@components/cards/Placeholder'
 import { EmptyState, ReadState } from '@components/cards/ReadState'
 import { Sparkline } from '@components/charts/Sparkline'
 import { Change } from '@components/figures/Change'
 import { AppLink } from '@components/links/AppLink'
-import { MARKETS } from '@helpers/markets'
 import { type Index, useIndices } from '@hooks/api/useIndices'
 
 const TILE_PX = 128
