@@ -79,7 +79,13 @@ const compileHints: Plugin = {
 
 export default defineConfig({
   root: import.meta.dirname,
-  plugins: [react(), paletteVariables, routePreloads, compileHints, serverFiles],
+  plugins: [
+    react(),
+    paletteVariables,
+    routePreloads,
+    compileHints,
+    serverFiles,
+  ],
   resolve: { alias: aliasesOf('client') },
   define: { 'globalThis.__DEV__': 'false' },
   server: { proxy: { '/graphql': api, '/files': api } },
