@@ -13,6 +13,10 @@ test.each([
   'CEO & Board Member',
   'Managing Director, Member of the Board',
   'Board Member and Secretary',
+  'رئيس مجلس الإدارة',
+  'نائب رئيس مجلس الادارة',
+  'الرئيس التنفيذي وعضو مجلس إدارة',
+  'عضو مستقل',
 ])('%s sits on the board', (position) => {
   expect(isBoardMember(position)).toBe(true)
 })
@@ -26,6 +30,9 @@ test.each([
   'Legal Director and Board Secretary',
   'Chairman of the Sharia Committee',
   'Director of Onboarding',
+  'الرئيس التنفيذي',
+  'أمين سر مجلس الإدارة',
+  'مستشار رئيس مجلس الإدارة',
 ])('%s does not', (position) => {
   expect(isBoardMember(position)).toBe(false)
 })
