@@ -1,6 +1,6 @@
 // Moving averages and the 52-week range.
 import { LONGEST_CLOSURE_DAYS } from './calendar'
-import { fromDayNumber, lastAtOrBefore, toDayNumber, yearOf } from './dates'
+import { fromDayNumber, lastAtOrBefore, toDayNumber } from './dates'
 import { type Explained, sum, tidy, unknown } from './figure'
 import { PERIOD_STARTS, acrossBreak } from './returns'
 import { type Listing, type Series, breakBetween } from './series'
@@ -61,12 +61,14 @@ function startsAtRecentListing(
   firstDay: number,
   yearAgo: string
 ): boolean {
-  if (!listing) return false
-  const { listingDate, listingYear } = listing
-  if (!listingDate) return listingYear !== null && listingYear > yearOf(yearAgo)
+  // With only a year, a later first close could be the first of a short file.
+  const earliest =
+    listing?.listingDate ??
+    (listing?.listingYear && `${listing.listingYear}-01-01`)
   return (
-    listingDate > yearAgo &&
-    firstDay - toDayNumber(listingDate) <= LONGEST_CLOSURE_DAYS
+    !!earliest &&
+    earliest > yearAgo &&
+    firstDay - toDayNumber(earliest) <= LONGEST_CLOSURE_DAYS
   )
 }
 

@@ -14,7 +14,7 @@ import { type Registered, readRegister } from './store/register'
 import { writeChanged } from './store/writeChanged'
 
 /** Raise this with any change to a formula, a note's wording or a stored shape. */
-export const RULES_VERSION = 2
+export const RULES_VERSION = 3
 
 export interface Changes {
   /** Companies and indices whose prices were written or deleted. */

@@ -30,6 +30,14 @@ test('its range runs from the listing', () => {
   })
 })
 
+test('with only a listing year, the closes must start with that year', () => {
+  const rangeFrom = (first) =>
+    pricesOf(daily(first, '2025-12-18', 10), { listingYear: 2025 }).latest
+      .yearRange.value
+  expect(rangeFrom('2025-12-16')).toBeNull()
+  expect(rangeFrom('2025-01-02')).toMatchObject({ firstDate: '2025-01-02' })
+})
+
 test('there is no range if the closes start long after the listing', () => {
   const history = daily('2025-11-02', '2025-12-18', 10)
   expect(
