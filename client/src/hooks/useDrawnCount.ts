@@ -10,8 +10,10 @@ const BATCH = 2 * SCREENFUL
  * How many items of a long list to draw now. A new list starts with one screenful
  * and the rest follow in the background, so typing and sorting stay quick.
  */
-export function useDrawnCount(items: readonly unknown[]): number {
-  const first = items.length > BATCH ? SCREENFUL : items.length
+export function useDrawnCount(
+  items: readonly unknown[],
+  first = SCREENFUL
+): number {
   const [drawn, setDrawn] = useState({ items, count: first })
   const count = drawn.items === items ? drawn.count : first
 

@@ -1,5 +1,5 @@
 import { Select } from 'antd'
-import type { ReactNode } from 'react'
+import { type ReactNode, memo } from 'react'
 
 import { FilterField } from './FilterField'
 
@@ -12,6 +12,7 @@ export interface FilterSelectProps {
   label: string
   value: string
   options: FilterOption[]
+  /** A later one may be passed over, so it must close over nothing that changes. */
   onChange: (value: string) => void
   /** Lets typing narrow a long list. */
   searchable?: boolean
@@ -22,7 +23,7 @@ const LONGEST_WHOLE_LIST = 100
 // A whole list widens to its labels. A virtual one cannot measure them.
 const VIRTUAL_LIST_PX = 340
 
-export function FilterSelect({
+function LabelledSelect({
   label,
   value,
   options,
@@ -47,3 +48,12 @@ export function FilterSelect({
     </FilterField>
   )
 }
+
+const shownBy = ({ label, value, options }: FilterSelectProps): string =>
+  JSON.stringify([label, value, options])
+
+// A Select is slow to render, and each key or answer renders the page around it.
+export const FilterSelect = memo(
+  LabelledSelect,
+  (before, after) => shownBy(before) === shownBy(after)
+)

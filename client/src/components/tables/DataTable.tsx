@@ -34,6 +34,8 @@ export interface DataTableProps<Row> {
   className?: string
 }
 
+const MOST_ON_SCREEN = 24
+
 const alignmentOf = ({ numeric }: { numeric?: boolean }): string | undefined =>
   numeric ? 'numeric' : undefined
 
@@ -89,7 +91,11 @@ export function DataTable<Row>({
     () => sortRows(rows, columns, sort),
     [rows, columns, sort]
   )
-  const drawnCount = useDrawnCount(sorted)
+  // A table that fits on the screen would flicker if it were drawn in two steps.
+  const drawnCount = useDrawnCount(
+    sorted,
+    sorted.length > MOST_ON_SCREEN ? SCREENFUL : MOST_ON_SCREEN
+  )
   const waitingCount = sorted.length - drawnCount
   const { key: sortKey, descending } = parseSort(sort)
   const direction = descending ? 'descending' : 'ascending'

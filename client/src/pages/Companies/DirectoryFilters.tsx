@@ -1,4 +1,4 @@
-import { type ReactNode, memo } from 'react'
+import type { ReactNode } from 'react'
 
 import { FilterBar } from '@components/filters/FilterBar'
 import { FilterSelect } from '@components/filters/FilterSelect'
@@ -17,47 +17,11 @@ export interface DirectoryFiltersProps {
   update: UpdateUrl<Filters>
 }
 
-// Typing and sorting leave these alone. `update` is new each time but acts the same.
-const Selects = memo(
-  function Selects({
-    filters,
-    sectors = [],
-    update,
-  }: DirectoryFiltersProps): ReactNode {
-    return (
-      <>
-        <FilterSelect
-          label="Market"
-          value={filters.market}
-          options={MARKETS}
-          onChange={(market) => update({ market })}
-        />
-        <FilterSelect
-          label="Sector"
-          searchable
-          value={filters.sector}
-          options={optionsWithAll('All Sectors', sectors)}
-          onChange={(sector) => update({ sector })}
-        />
-        <FilterSelect
-          label="Listing Year"
-          searchable
-          value={filters.year}
-          options={YEARS}
-          onChange={(year) => update({ year })}
-        />
-      </>
-    )
-  },
-  (before, after) =>
-    before.sectors === after.sectors &&
-    (['market', 'sector', 'year'] as const).every(
-      (name) => before.filters[name] === after.filters[name]
-    )
-)
-
-export function DirectoryFilters(props: DirectoryFiltersProps): ReactNode {
-  const { filters, update } = props
+export function DirectoryFilters({
+  filters,
+  sectors = [],
+  update,
+}: DirectoryFiltersProps): ReactNode {
   return (
     <FilterBar
       activeCount={countFilters(filters)}
@@ -68,7 +32,26 @@ export function DirectoryFilters(props: DirectoryFiltersProps): ReactNode {
         value={filters.search}
         onChange={(search, options) => update({ search }, options)}
       />
-      <Selects {...props} />
+      <FilterSelect
+        label="Market"
+        value={filters.market}
+        options={MARKETS}
+        onChange={(market) => update({ market })}
+      />
+      <FilterSelect
+        label="Sector"
+        searchable
+        value={filters.sector}
+        options={optionsWithAll('All Sectors', sectors)}
+        onChange={(sector) => update({ sector })}
+      />
+      <FilterSelect
+        label="Listing Year"
+        searchable
+        value={filters.year}
+        options={YEARS}
+        onChange={(year) => update({ year })}
+      />
     </FilterBar>
   )
 }

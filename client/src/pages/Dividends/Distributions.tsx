@@ -1,9 +1,10 @@
-import type { ReactNode } from 'react'
+import { type ReactNode, memo } from 'react'
 
 import { formatInteger } from '@common/format'
 import { DividendEntry } from '@components/content/DividendEntry'
 import { Badge } from '@components/figures/Badge'
 import type { Dividend, DividendList } from '@hooks/api/useDividends'
+import { useDrawnCount } from '@hooks/useDrawnCount'
 
 function badgesOf({
   fiscalYear,
@@ -20,11 +21,15 @@ function badgesOf({
   )
 }
 
-export function Distributions({ total, items }: DividendList): ReactNode {
+export const Distributions = memo(function Distributions({
+  total,
+  items,
+}: DividendList): ReactNode {
+  const drawnCount = useDrawnCount(items)
   return (
     <>
       <ul className="item-list">
-        {items.map((dividend) => (
+        {items.slice(0, drawnCount).map((dividend) => (
           <DividendEntry
             key={dividend.symbol + dividend.exDate}
             dividend={dividend}
@@ -45,4 +50,4 @@ export function Distributions({ total, items }: DividendList): ReactNode {
       )}
     </>
   )
-}
+})

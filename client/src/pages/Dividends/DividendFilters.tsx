@@ -1,6 +1,6 @@
 import { Button, DatePicker } from 'antd'
 import dayjs from 'dayjs'
-import type { ReactNode } from 'react'
+import { type ReactNode, memo } from 'react'
 
 import { MARKETS } from '@common/markets'
 import { offered, yearOrAll } from '@components/content/choices'
@@ -46,10 +46,12 @@ export const validFilters = (
 interface DateFilterProps {
   label: string
   value: string
-  onChange(day: string): void
+  /** The filter that it sets. */
+  end: 'from' | 'to'
+  update: UpdateUrl<Filters>
 }
 
-function DateFilter({ label, value, onChange }: DateFilterProps): ReactNode {
+function DayPicker({ label, value, end, update }: DateFilterProps): ReactNode {
   const marketDate = useDataset().data?.marketDate
   return (
     <FilterField label={label}>
@@ -61,12 +63,18 @@ function DateFilter({ label, value, onChange }: DateFilterProps): ReactNode {
             !value && marketDate ? dayjs(marketDate) : undefined
           }
           value={value ? dayjs(value) : null}
-          onChange={(day) => onChange(day?.format(DAY) ?? '')}
+          onChange={(day) => update({ [end]: day?.format(DAY) ?? '' })}
         />
       )}
     </FilterField>
   )
 }
+
+// Slow to render. `update` is new each time but acts the same.
+const DateFilter = memo(
+  DayPicker,
+  (before, after) => before.value === after.value
+)
 
 export interface DividendFiltersProps {
   filters: Filters
@@ -106,13 +114,10 @@ export function DividendFilters({
       <DateFilter
         label="From Date"
         value={filters.from}
-        onChange={(from) => update({ from })}
+        end="from"
+        update={update}
       />
-      <DateFilter
-        label="To Date"
-        value={filters.to}
-        onChange={(to) => update({ to })}
-      />
+      <DateFilter label="To Date" value={filters.to} end="to" update={update} />
       {(filters.from || filters.to) && (
         <Button onClick={() => update({ from: '', to: '' })}>
           Clear Dates
