@@ -49,7 +49,8 @@
     display: none;
   }
 
-  tbody {
+  // Never the first, so that a short table is whole in a full-page screenshot.
+  tbody + tbody {
     contain-intrinsic-block-size: auto calc(var(--rows) * var(--row-height));
     content-visibility: auto;
   }
