@@ -18,8 +18,6 @@ export async function openPage(page, address) {
 export const figure = (page, label) =>
   page.locator(`dt:text-is("${label}") + dd > :first-child`)
 
-export const tab = (page, name) => page.getByRole('tab', { name })
-
 export const cards = (page) =>
   page.getByRole('list', { name: 'Companies' }).getByRole('link')
 

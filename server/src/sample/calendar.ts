@@ -1,4 +1,4 @@
-import { addDays } from '@services/figures/dates'
+import { addDays, toDayNumber, weekdayOf } from '@services/figures/dates'
 
 export const MARKET_DATE = '2025-12-18'
 export const HISTORY_START = '2022-12-18'
@@ -24,7 +24,7 @@ const isNationalDay = (date: string): boolean =>
 
 function isWeekend(date: string): boolean {
   const weekend = date < SUNDAY_WEEK_BEGAN ? [4, 5] : [5, 6]
-  return weekend.includes(new Date(date).getUTCDay())
+  return weekend.includes(weekdayOf(toDayNumber(date)))
 }
 
 const isTradingDay = (date: string): boolean =>

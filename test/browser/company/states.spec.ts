@@ -1,5 +1,6 @@
 import { expect, failOperations, panel } from '@support/browser'
-import { openPage, tab } from '@support/companyPages'
+import { openPage } from '@support/companyPages'
+import { tab } from '@support/marketPages'
 import { test } from '@support/smallMarket'
 
 test('a company with nothing loaded shows each empty text', async ({

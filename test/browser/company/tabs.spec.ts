@@ -1,5 +1,6 @@
 import { expect, panel } from '@support/browser'
-import { cellsOf, openPage, statementRows, tab } from '@support/companyPages'
+import { cellsOf, openPage, statementRows } from '@support/companyPages'
+import { tab } from '@support/marketPages'
 import { test } from '@support/smallMarket'
 
 const entries = (page, title) => panel(page, title).getByRole('listitem')

@@ -1,7 +1,8 @@
 import { Select } from 'antd'
-import { type ReactNode, memo } from 'react'
+import type { ReactNode } from 'react'
 
 import { FilterField } from './FilterField'
+import { memoByShown } from './memoByShown'
 
 export interface FilterOption {
   value: string
@@ -49,11 +50,7 @@ function LabelledSelect({
   )
 }
 
-const shownBy = ({ label, value, options }: FilterSelectProps): string =>
-  JSON.stringify([label, value, options])
-
-// A Select is slow to render, and each key or answer renders the page around it.
-export const FilterSelect = memo(
+export const FilterSelect = memoByShown(
   LabelledSelect,
-  (before, after) => shownBy(before) === shownBy(after)
+  ({ label, value, options }) => [label, value, options]
 )

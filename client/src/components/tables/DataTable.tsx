@@ -6,7 +6,7 @@ import {
   useState,
 } from 'react'
 
-import { SCREENFUL, useDrawnCount } from '@hooks/useDrawnCount'
+import { SCREENFUL, useDrawnItems } from '@hooks/useDrawnItems'
 
 import './DataTable.less'
 
@@ -92,11 +92,11 @@ export function DataTable<Row>({
     [rows, columns, sort]
   )
   // A table that fits on the screen would flicker if it were drawn in two steps.
-  const drawnCount = useDrawnCount(
+  const drawn = useDrawnItems(
     sorted,
     sorted.length > MOST_ON_SCREEN ? SCREENFUL : MOST_ON_SCREEN
   )
-  const waitingCount = sorted.length - drawnCount
+  const waitingCount = sorted.length - drawn.length
   const { key: sortKey, descending } = parseSort(sort)
   const direction = descending ? 'descending' : 'ascending'
 
@@ -149,7 +149,7 @@ export function DataTable<Row>({
           </tr>
         </thead>
         {/* A body for each screenful, which is skipped out of view and dropped whole on a sort. */}
-        {inScreenfuls(sorted.slice(0, drawnCount)).map((screenful, index) => (
+        {inScreenfuls(drawn).map((screenful, index) => (
           <tbody
             key={sort + index}
             style={{ '--rows': screenful.length } as CSSProperties}

@@ -7,7 +7,7 @@ import { Badge } from '@components/figures/Badge'
 import { Change } from '@components/figures/Change'
 import { AppLink } from '@components/links/AppLink'
 import type { ListedCompany } from '@hooks/api/useDirectory'
-import { useDrawnCount } from '@hooks/useDrawnCount'
+import { useDrawnItems } from '@hooks/useDrawnItems'
 
 const SKELETON_COUNT = 8
 
@@ -54,14 +54,14 @@ export function CompanyCards({
   companies,
   marketDate,
 }: CompanyCardsProps): ReactNode {
-  const drawnCount = useDrawnCount(companies)
+  const drawn = useDrawnItems(companies)
   return (
     <ul
       className="company-cards"
       aria-label="Companies"
       style={{ '--cards': companies.length } as CSSProperties}
     >
-      {companies.slice(0, drawnCount).map((company) => (
+      {drawn.map((company) => (
         <CompanyCard
           key={company.id}
           company={company}

@@ -13,13 +13,13 @@ const YEARS = optionsWithAll('All Years', yearsDownTo(1990))
 
 export interface DirectoryFiltersProps {
   filters: Filters
-  sectors: readonly string[] | undefined
+  sectors: readonly string[]
   update: UpdateUrl<Filters>
 }
 
 export function DirectoryFilters({
   filters,
-  sectors = [],
+  sectors,
   update,
 }: DirectoryFiltersProps): ReactNode {
   return (

@@ -1,6 +1,7 @@
 import { Input } from 'antd'
-import { type ReactNode, memo } from 'react'
+import type { ReactNode } from 'react'
 
+import { memoByShown } from '@components/filters/memoByShown'
 import { type OnTyped, onTyping } from '@components/filters/typing'
 import type { UpdateUrl } from '@hooks/useUrlState'
 
@@ -76,12 +77,6 @@ function Ranges({ filters, update }: RangeFiltersProps): ReactNode {
   )
 }
 
-const boundsText = ({ filters }: RangeFiltersProps): string =>
-  JSON.stringify(
-    RANGES.map(({ name }) => [filters[`${name}Min`], filters[`${name}Max`]])
-  )
-
-export const RangeFilters = memo(
-  Ranges,
-  (before, after) => boundsText(before) === boundsText(after)
+export const RangeFilters = memoByShown(Ranges, ({ filters }) =>
+  RANGES.map(({ name }) => [filters[`${name}Min`], filters[`${name}Max`]])
 )

@@ -131,7 +131,7 @@ export default function CompaniesPage(): ReactNode {
       />
       <DirectoryFilters
         filters={choices}
-        sectors={directory?.sectors}
+        sectors={directory?.sectors ?? []}
         update={update}
       />
       <Tabs

@@ -18,14 +18,14 @@ function PerformanceTab({ company }: DatedCompany): ReactNode {
   return <PriceHistory symbol={company.id} title="Price History" detailed />
 }
 
-const TABS: [label: string, content: ComponentType<DatedCompany>][] = [
-  ['Overview', OverviewTab],
-  ['Performance', PerformanceTab],
-  ['Financials', FinancialsTab],
-  ['Dividends', DividendsTab],
-  ['Executives', ExecutivesTab],
-  ['Shareholders', ShareholdersTab],
-]
+const TABS = Object.entries<ComponentType<DatedCompany>>({
+  Overview: OverviewTab,
+  Performance: PerformanceTab,
+  Financials: FinancialsTab,
+  Dividends: DividendsTab,
+  Executives: ExecutivesTab,
+  Shareholders: ShareholdersTab,
+}).map(([label, Content]) => ({ key: label.toLowerCase(), label, Content }))
 
 export function CompanyTabs(props: DatedCompany): ReactNode {
   const [{ tab }, update] = useUrlState({ tab: 'overview' })
@@ -34,14 +34,11 @@ export function CompanyTabs(props: DatedCompany): ReactNode {
   const ready = useDeferredValue(true, false)
   if (!ready) return <div className="company-tabs" aria-busy="true" />
 
-  const activeKey = oneOf(tab, [
-    'overview',
-    ...TABS.map(([label]) => label.toLowerCase()),
-  ])
-  const items = TABS.map(([label, Content]) => ({
-    key: label.toLowerCase(),
+  const activeKey = oneOf(tab, ['overview', ...TABS.map(({ key }) => key)])
+  const items = TABS.map(({ key, label, Content }) => ({
+    key,
     label,
-    children: label.toLowerCase() === activeKey && <Content {...props} />,
+    children: key === activeKey && <Content {...props} />,
   }))
   return (
     <Tabs

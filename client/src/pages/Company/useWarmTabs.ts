@@ -1,7 +1,6 @@
 import type { DocumentNode } from 'graphql'
 import { useEffect } from 'react'
 
-import { apolloClient } from '@api/client'
 import {
   BalanceSheetsDocument,
   CashFlowsDocument,
@@ -11,6 +10,7 @@ import {
   OwnershipAnalysisDocument,
   ShareholdersDocument,
 } from '@api/generated/graphql'
+import { readAhead } from '@api/readAhead'
 
 const QUIET_MS = 400
 
@@ -25,7 +25,7 @@ const READS: Record<string, DocumentNode[]> = {
   shareholders: [ShareholdersDocument, OwnershipAnalysisDocument],
 }
 
-/** Reads the other tabs once the open one has had its turn. Each card reports its own failure. */
+/** Reads the other tabs once the open one has had its turn. */
 export function useWarmTabs(id: string, openTab: string): void {
   useEffect(() => {
     const timer = setTimeout(() => {
@@ -33,8 +33,7 @@ export function useWarmTabs(id: string, openTab: string): void {
         if (tab === openTab) continue
         const variables =
           tab === 'financials' ? { id, period: 'ANNUAL' } : { id }
-        for (const query of queries)
-          apolloClient.query({ query, variables }).catch(() => {})
+        for (const query of queries) readAhead(query, variables)
       }
     }, QUIET_MS)
     return () => clearTimeout(timer)

@@ -4,7 +4,7 @@ import { formatInteger } from '@common/format'
 import { DividendEntry } from '@components/content/DividendEntry'
 import { Badge } from '@components/figures/Badge'
 import type { Dividend, DividendList } from '@hooks/api/useDividends'
-import { useDrawnCount } from '@hooks/useDrawnCount'
+import { useDrawnItems } from '@hooks/useDrawnItems'
 
 function badgesOf({
   fiscalYear,
@@ -25,11 +25,11 @@ export const Distributions = memo(function Distributions({
   total,
   items,
 }: DividendList): ReactNode {
-  const drawnCount = useDrawnCount(items)
+  const drawn = useDrawnItems(items)
   return (
     <>
       <ul className="item-list">
-        {items.slice(0, drawnCount).map((dividend) => (
+        {drawn.map((dividend) => (
           <DividendEntry
             key={dividend.symbol + dividend.exDate}
             dividend={dividend}

@@ -1,12 +1,13 @@
 import { Button, DatePicker } from 'antd'
 import dayjs from 'dayjs'
-import { type ReactNode, memo } from 'react'
+import type { ReactNode } from 'react'
 
 import { MARKETS } from '@common/markets'
 import { offered, yearOrAll } from '@components/content/choices'
 import { FilterBar } from '@components/filters/FilterBar'
 import { FilterField } from '@components/filters/FilterField'
 import { FilterSelect } from '@components/filters/FilterSelect'
+import { memoByShown } from '@components/filters/memoByShown'
 import { ALL, optionsWithAll, yearsDownTo } from '@components/filters/options'
 import { useDataset } from '@hooks/api/useDataset'
 import type { UpdateUrl } from '@hooks/useUrlState'
@@ -70,11 +71,7 @@ function DayPicker({ label, value, end, update }: DateFilterProps): ReactNode {
   )
 }
 
-// Slow to render. `update` is new each time but acts the same.
-const DateFilter = memo(
-  DayPicker,
-  (before, after) => before.value === after.value
-)
+const DateFilter = memoByShown(DayPicker, ({ value }) => value)
 
 export interface DividendFiltersProps {
   filters: Filters

@@ -1,3 +1,5 @@
+import { toDayNumber, weekdayOf } from '@services/figures/dates'
+
 import { Refusal, quote } from '../Refusal'
 import { anyReadingOf } from '../values/dates'
 import { isRunOfTradingDays } from '../values/tradingDays'
@@ -19,7 +21,7 @@ const swapped = (date: string): string =>
   date.replace(/-(\d\d)-(\d\d)/, '-$2-$1')
 
 const hasFriday = (dates: string[]): boolean =>
-  dates.some((date) => new Date(date).getUTCDay() === FRIDAY)
+  dates.some((date) => weekdayOf(toDayNumber(date)) === FRIDAY)
 
 /** Undefined if nothing shows it. The market never opens on a Friday. */
 function wereSwapped(dates: string[], texts: string[]): boolean | undefined {

@@ -1,7 +1,7 @@
 // Moving averages and the 52-week range.
 import { LONGEST_CLOSURE_DAYS } from './calendar'
 import { fromDayNumber, lastAtOrBefore, toDayNumber } from './dates'
-import { type Explained, sum, tidy, unknown } from './figure'
+import { type Explained, tidy, unknown } from './figure'
 import { PERIOD_STARTS, acrossBreak } from './returns'
 import { type Listing, type Series, breakBetween } from './series'
 
@@ -38,15 +38,15 @@ export function movingAverage(
   ) {
     return null
   }
-  if (glitches.length > 0) {
-    const sound = soundCloses(series, start, at)
-    return tidy(sum(sound) / sound.length)
-  }
   // A long chart asks for thousands of these, so the closes are not copied.
   let total = 0
-  for (let position = start; position <= at; position++)
+  let counted = 0
+  for (let position = start; position <= at; position++) {
+    if (glitches.includes(days[position]!)) continue
     total += closes[position]!
-  return tidy(total / length)
+    counted++
+  }
+  return tidy(total / counted)
 }
 
 export interface Range {

@@ -14,7 +14,7 @@ import {
   type CompanyDividend,
   useCompanyDividends,
 } from '@hooks/api/useCompanyDividends'
-import { useDrawnCount } from '@hooks/useDrawnCount'
+import { useDrawnItems } from '@hooks/useDrawnItems'
 
 function Payment({ dividend }: { dividend: CompanyDividend }): ReactNode {
   const { fiscalQuarter, fiscalYear, periodType, status } = dividend
@@ -63,10 +63,10 @@ function Payment({ dividend }: { dividend: CompanyDividend }): ReactNode {
 }
 
 function Payments({ dividends }: { dividends: CompanyDividend[] }): ReactNode {
-  const drawnCount = useDrawnCount(dividends)
+  const drawn = useDrawnItems(dividends)
   return (
     <ul className="entries payments">
-      {dividends.slice(0, drawnCount).map((dividend) => (
+      {drawn.map((dividend) => (
         <Payment key={dividend.exDate} dividend={dividend} />
       ))}
     </ul>

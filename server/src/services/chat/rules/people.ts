@@ -1,12 +1,15 @@
+import type { Knex } from 'knex'
+
 import { formatDate, formatMillions, formatPercent } from '@common/format'
+import type { Company } from '@models/company'
 import type { CompanyPerson, Shareholder } from '@models/companyRecords'
 import { jobTitlesIn } from '@services/content/jobTitles'
 import { readPeople, readShareholders } from '@services/market/companyRecords'
 
-import { isAboutNow } from '../language/question'
+import { type Question, isAboutNow } from '../language/question'
 import { companyLink } from '../links'
 import { bullets, commas, paragraphs, plain } from '../markdown'
-import { type CompanyRule, onlyLatest, quote, say } from './Rule'
+import { type Answer, type CompanyRule, onlyLatest, quote, say } from './Rule'
 
 const SHOWN = 10
 
@@ -48,22 +51,39 @@ const personLine = ({ name, position, pay }: CompanyPerson): string =>
     (pay ?? 0) > 0 && `compensation SAR ${formatMillions(pay)}`
   )
 
+const peopleOf = async (
+  db: Knex,
+  { symbol }: Company
+): Promise<CompanyPerson[]> => (await readPeople(db, [symbol]))[0]!
+
+function listHolders(
+  office: string,
+  company: Company,
+  { when }: Question,
+  people: CompanyPerson[]
+): Answer {
+  const page = companyLink(company, 'executives')
+  if (!isAboutNow(when)) return onlyLatest('people on record', page)
+  if (people.length === 0)
+    return say(`I have no record of the ${office} of ${page}.`)
+  return quote(
+    paragraphs(
+      `On record as the ${office} of ${page}:`,
+      bullets(people.slice(0, SHOWN).map(personLine)),
+      people.length > SHOWN && `Its page lists all ${people.length}.`
+    )
+  )
+}
+
 const officeHolders =
   (office: string, holdsIt: (person: CompanyPerson) => boolean): CompanyRule =>
-  async (company, { db, question }) => {
-    const page = companyLink(company, 'executives')
-    if (!isAboutNow(question.when)) return onlyLatest('people on record', page)
-    const people = (await readPeople(db, [company.symbol]))[0]!.filter(holdsIt)
-    if (people.length === 0)
-      return say(`I have no record of the ${office} of ${page}.`)
-    return quote(
-      paragraphs(
-        `On record as the ${office} of ${page}:`,
-        bullets(people.slice(0, SHOWN).map(personLine)),
-        people.length > SHOWN && `Its page lists all ${people.length}.`
-      )
+  async (company, { db, question }) =>
+    listHolders(
+      office,
+      company,
+      question,
+      (await peopleOf(db, company)).filter(holdsIt)
     )
-  }
 
 const hasTitle =
   (title: string) =>
@@ -78,13 +98,11 @@ export const board = officeHolders('board', (person) => person.isBoardMember)
 export const financeChief = officeHolders('CFO', hasTitle('CFO'))
 
 /** The profile names a CEO even where no list of people is loaded. */
-export const chief: CompanyRule = async (company, asked) => {
-  const { ceo, symbol } = company
-  const people = (await readPeople(asked.db, [symbol]))[0]!
-  const isListed = people
-    .filter(hasTitle('CEO'))
-    .some(({ name }) => name === ceo)
-  return ceo && !isListed && isAboutNow(asked.question.when)
+export const chief: CompanyRule = async (company, { db, question }) => {
+  const { ceo } = company
+  const chiefs = (await peopleOf(db, company)).filter(hasTitle('CEO'))
+  const isListed = chiefs.some(({ name }) => name === ceo)
+  return ceo && !isListed && isAboutNow(question.when)
     ? quote(`The CEO on record for ${companyLink(company)} is ${plain(ceo)}.`)
-    : officeHolders('CEO', hasTitle('CEO'))(company, asked)
+    : listHolders('CEO', company, question, chiefs)
 }

@@ -7,13 +7,13 @@ export const SCREENFUL = 12
 const BATCH = 2 * SCREENFUL
 
 /**
- * How many items of a long list to draw now. A new list starts with one screenful
+ * The items of a long list to draw now. A new list starts with one screenful
  * and the rest follow in the background, so typing and sorting stay quick.
  */
-export function useDrawnCount(
-  items: readonly unknown[],
+export function useDrawnItems<Item>(
+  items: readonly Item[],
   first = SCREENFUL
-): number {
+): Item[] {
   const [drawn, setDrawn] = useState({ items, count: first })
   const count = drawn.items === items ? drawn.count : first
 
@@ -24,5 +24,5 @@ export function useDrawnCount(
     )
   }, [items, count])
 
-  return Math.min(count, items.length)
+  return items.slice(0, count)
 }
