@@ -1,3 +1,5 @@
+import { MARKETS } from '@common/markets'
+
 import type { FilterOption } from './FilterSelect'
 
 /** The value of a filter that is not set. */
@@ -11,6 +13,8 @@ export const optionsWithAll = (
   { value: ALL, label: allLabel },
   ...values.map(String).map((value) => ({ value, label: value })),
 ]
+
+export const MARKET_OPTIONS = optionsWithAll('All Markets', MARKETS)
 
 export const yearsDownTo = (
   oldest: number,

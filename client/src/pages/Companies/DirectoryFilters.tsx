@@ -3,12 +3,15 @@ import type { ReactNode } from 'react'
 import { FilterBar } from '@components/filters/FilterBar'
 import { FilterSelect } from '@components/filters/FilterSelect'
 import { SearchBox } from '@components/filters/SearchBox'
-import { optionsWithAll, yearsDownTo } from '@components/filters/options'
+import {
+  MARKET_OPTIONS,
+  optionsWithAll,
+  yearsDownTo,
+} from '@components/filters/options'
 import type { UpdateUrl } from '@hooks/useUrlState'
 
 import { type Filters, NO_FILTERS, countFilters } from './filtering'
 
-const MARKETS = optionsWithAll('All Markets', ['TASI', 'NOMU'])
 const YEARS = optionsWithAll('All Years', yearsDownTo(1990))
 
 export interface DirectoryFiltersProps {
@@ -35,7 +38,7 @@ export function DirectoryFilters({
       <FilterSelect
         label="Market"
         value={filters.market}
-        options={MARKETS}
+        options={MARKET_OPTIONS}
         onChange={(market) => update({ market })}
       />
       <FilterSelect

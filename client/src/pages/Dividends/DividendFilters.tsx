@@ -2,13 +2,17 @@ import { Button, DatePicker } from 'antd'
 import dayjs from 'dayjs'
 import type { ReactNode } from 'react'
 
-import { MARKETS } from '@common/markets'
 import { offered, yearOrAll } from '@components/content/choices'
 import { FilterBar } from '@components/filters/FilterBar'
 import { FilterField } from '@components/filters/FilterField'
 import { FilterSelect } from '@components/filters/FilterSelect'
 import { memoByShown } from '@components/filters/memoByShown'
-import { ALL, optionsWithAll, yearsDownTo } from '@components/filters/options'
+import {
+  ALL,
+  MARKET_OPTIONS,
+  optionsWithAll,
+  yearsDownTo,
+} from '@components/filters/options'
 import { useDataset } from '@hooks/api/useDataset'
 import type { UpdateUrl } from '@hooks/useUrlState'
 
@@ -25,7 +29,6 @@ type Filters = typeof DEFAULT_FILTERS
 const DAY = 'YYYY-MM-DD'
 const QUARTERS = optionsWithAll('All Quarters', ['Q1', 'Q2', 'Q3', 'Q4'])
 const YEARS = optionsWithAll('All Years', yearsDownTo(2015))
-const MARKET_OPTIONS = optionsWithAll('All Markets', MARKETS)
 
 const dayOrEmpty = (text: string): string =>
   /^\d/.test(text) && dayjs(text).format(DAY) === text ? text : ''
@@ -47,12 +50,10 @@ export const validFilters = (
 interface DateFilterProps {
   label: string
   value: string
-  /** The filter that it sets. */
-  end: 'from' | 'to'
-  update: UpdateUrl<Filters>
+  onChange(day: string): void
 }
 
-function DayPicker({ label, value, end, update }: DateFilterProps): ReactNode {
+function DayPicker({ label, value, onChange }: DateFilterProps): ReactNode {
   const marketDate = useDataset().data?.marketDate
   return (
     <FilterField label={label}>
@@ -64,7 +65,7 @@ function DayPicker({ label, value, end, update }: DateFilterProps): ReactNode {
             !value && marketDate ? dayjs(marketDate) : undefined
           }
           value={value ? dayjs(value) : null}
-          onChange={(day) => update({ [end]: day?.format(DAY) ?? '' })}
+          onChange={(day) => onChange(day?.format(DAY) ?? '')}
         />
       )}
     </FilterField>
@@ -111,10 +112,13 @@ export function DividendFilters({
       <DateFilter
         label="From Date"
         value={filters.from}
-        end="from"
-        update={update}
+        onChange={(from) => update({ from })}
       />
-      <DateFilter label="To Date" value={filters.to} end="to" update={update} />
+      <DateFilter
+        label="To Date"
+        value={filters.to}
+        onChange={(to) => update({ to })}
+      />
       {(filters.from || filters.to) && (
         <Button onClick={() => update({ from: '', to: '' })}>
           Clear Dates

@@ -1,7 +1,8 @@
 import { Tabs } from 'antd'
-import type { ReactNode } from 'react'
+import { type ReactNode, useEffect } from 'react'
 
-import type { Market } from '@api/generated/graphql'
+import { type Market, MoversDocument } from '@api/generated/graphql'
+import { readAhead } from '@api/readAhead'
 import { formatAmount, withCurrency } from '@common/format'
 import { Panel } from '@components/cards/Panel'
 import { Placeholder } from '@components/cards/Placeholder'
@@ -11,10 +12,10 @@ import {
   CompanyPrices,
 } from '@components/figures/CompanyPrices'
 import { MarketTabs } from '@components/layout/MarketTabs'
+import { afterPaint } from '@helpers/afterPaint'
 import { otherMarket } from '@helpers/markets'
 import { useDataset } from '@hooks/api/useDataset'
 import { useMovers } from '@hooks/api/useMovers'
-import { useAfterPaint } from '@hooks/useAfterPaint'
 import { oneOf, useUrlState } from '@hooks/useUrlState'
 
 import { BreadthBar } from './BreadthBar'
@@ -30,19 +31,20 @@ const LISTS = {
   },
 } as const
 
-/** Reads a market's movers, so that its tab opens at once. */
-function ReadAhead({ market }: { market: Market }): null {
-  useMovers(market)
-  return null
-}
-
 function MoversOf({ market }: { market: Market }): ReactNode {
   const [state, update] = useUrlState({ movers: 'gainers' })
   const activeKey = oneOf(state.movers, LIST_KEYS)
   const { label, field, noun } = LISTS[activeKey]
   const read = useMovers(market)
-  const isPainted = useAfterPaint()
   const marketDate = useDataset().data?.marketDate
+
+  // So that the other market's tab opens at once.
+  useEffect(() => {
+    if (!read.data) return
+    return afterPaint(() =>
+      readAhead(MoversDocument, { market: otherMarket(market) })
+    )
+  }, [read.data, market])
 
   const list = (
     <ReadState
@@ -76,7 +78,6 @@ function MoversOf({ market }: { market: Market }): ReactNode {
   return (
     <>
       {read.data ? <BreadthBar {...read.data} /> : <div className="breadth" />}
-      {isPainted && read.data && <ReadAhead market={otherMarket(market)} />}
       <Tabs
         size="small"
         className="movers-lists"

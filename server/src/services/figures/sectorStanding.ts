@@ -30,15 +30,27 @@ function sideOf(value: number, middle: number): MedianSide {
   return value > middle ? MedianSide.ABOVE : MedianSide.BELOW
 }
 
-/** `values` includes the figure's own. */
+/** One figure's known values in a sector, and their median. */
+interface SectorValues {
+  values: readonly number[]
+  middle: number
+}
+
+function sectorValuesOf(figures: readonly KeyFigure[]): SectorValues {
+  const values = figures.map(({ value }) => value!)
+  return { values, middle: tidy(median(values)) }
+}
+
+/** `sector` includes the figure's own value. */
 function standingOf(
   { name, value }: KeyFigure,
-  values: readonly number[]
+  sector: SectorValues | undefined
 ): SectorStanding | null {
   const favourable = FAVOURABLE_SIDE[name]
+  if (value === null || !favourable || !sector) return null
+  const { values, middle } = sector
   const count = values.length
-  if (value === null || !favourable || count < FEWEST_COMPANIES) return null
-  const middle = tidy(median(values))
+  if (count < FEWEST_COMPANIES) return null
   const side = sideOf(value, middle)
   const lowestFirst = favourable === MedianSide.BELOW
   const offMedian =
@@ -59,16 +71,16 @@ function standingOf(
 /** Takes the key figures of each company in one sector, and adds their standings. */
 export function rankInSector(companies: readonly KeyFigure[][]): KeyFigure[][] {
   const known = companies.flat().filter(({ value }) => value !== null)
-  const valuesOf = new Map(
+  const byName = new Map(
     [...groupBy(known, ({ name }) => name)].map(([name, figures]) => [
       name,
-      figures.map(({ value }) => value!),
+      sectorValuesOf(figures),
     ])
   )
   return companies.map((figures) =>
     figures.map((figure) => ({
       ...figure,
-      standing: standingOf(figure, valuesOf.get(figure.name) ?? []),
+      standing: standingOf(figure, byName.get(figure.name)),
     }))
   )
 }
